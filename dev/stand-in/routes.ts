@@ -1,0 +1,16 @@
+import { routes as catalogRoutes } from './api/catalog';
+import { routes as fuelRoutes } from './api/fuel';
+import { routes as lookupRoutes } from './api/lookup';
+import { routes as partnerRoutes } from './api/partners';
+import { routes as storyRoutes } from './api/stories';
+import { routes as registryRoutes } from './registry/routes';
+import type { Route } from './route';
+
+export const routes: Route[] = [
+  ...lookupRoutes,
+  ...catalogRoutes,
+  ...storyRoutes,
+  ...fuelRoutes,
+  ...partnerRoutes,
+  ...registryRoutes,
+];
