@@ -1,3 +1,10 @@
-from django.urls import URLPattern
+from django.urls import path
 
-urlpatterns: list[URLPattern] = []
+from apps.catalog import views
+
+urlpatterns = [
+    path("models", views.ModelListView.as_view()),
+    path("models/<str:id>", views.ModelDetailView.as_view()),
+    path("models/<str:id>/searches", views.ModelSearchCountView.as_view()),
+    path("variants", views.VariantListView.as_view()),
+]

@@ -1,3 +1,5 @@
-from django.urls import URLPattern
+from django.urls import path
 
-urlpatterns: list[URLPattern] = []
+from apps.pricing import views
+
+urlpatterns = [path("onroad", views.OnRoadPriceView.as_view())]
