@@ -1,3 +1,8 @@
-from django.urls import URLPattern
+from django.urls import path
 
-urlpatterns: list[URLPattern] = []
+from apps.fuel.views import FuelPriceListView, FuelPriceUploadView
+
+urlpatterns = [
+    path("fuel", FuelPriceListView.as_view()),
+    path("staff/fuel-prices", FuelPriceUploadView.as_view()),
+]

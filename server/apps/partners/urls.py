@@ -1,3 +1,5 @@
-from django.urls import URLPattern
+from django.urls import path
 
-urlpatterns: list[URLPattern] = []
+from apps.partners.views import PartnerListView
+
+urlpatterns = [path("partners", PartnerListView.as_view())]

@@ -1,3 +1,8 @@
-from django.urls import URLPattern
+from django.urls import path
 
-urlpatterns: list[URLPattern] = []
+from apps.stories.views import StoryDetailView, StoryListView
+
+urlpatterns = [
+    path("stories", StoryListView.as_view()),
+    path("stories/<slug:id>", StoryDetailView.as_view()),
+]

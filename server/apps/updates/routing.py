@@ -1,3 +1,5 @@
-from django.urls import URLPattern
+from django.urls import path
 
-websocket_urlpatterns: list[URLPattern] = []
+from apps.updates.consumers import UpdatesConsumer
+
+websocket_urlpatterns = [path("updates", UpdatesConsumer.as_asgi())]
