@@ -1,0 +1,24 @@
+import { LOOPBACK_HOST } from '../../dev/scripts/api';
+
+/** With E2E_BASE_URL set, the tests use a running stack, by default that of `npm run dev`. */
+export const usesRunningStack = process.env.E2E_BASE_URL !== undefined;
+
+export const baseUrl = new URL(process.env.E2E_BASE_URL ?? `http://${LOOPBACK_HOST}:8181`);
+
+export const apiUrl = new URL(
+  process.env.E2E_API_URL ?? `http://${baseUrl.hostname}:${usesRunningStack ? 8000 : 8100}`,
+);
+
+export const standInUrl = new URL(
+  process.env.E2E_STAND_IN_URL ?? `http://${LOOPBACK_HOST}:${usesRunningStack ? 4010 : 4110}`,
+);
+
+export const LOOPBACK_HOSTNAMES = ['localhost', LOOPBACK_HOST];
+
+export function isLoopbackUrl(url: URL): boolean {
+  return LOOPBACK_HOSTNAMES.includes(url.hostname);
+}
+
+export function isApiUrl(url: URL): boolean {
+  return isLoopbackUrl(url) && url.port === apiUrl.port;
+}
