@@ -1,4 +1,4 @@
-import { mkdirSync, readdirSync } from 'node:fs';
+import { existsSync, mkdirSync, readdirSync } from 'node:fs';
 import path from 'node:path';
 import { parseArgs } from 'node:util';
 
@@ -43,6 +43,9 @@ runScript(async () => {
     options: { scheme: { type: 'string', default: '' } },
     allowPositionals: true,
   });
+  if (!existsSync(captureDirectory)) {
+    throw new SetupError(`${captureDirectory} does not exist: run "npm run screenshots" first.`);
+  }
   const namePrefixes = positionals.length > 0 ? positionals : [''];
   const allFileNames = readdirSync(captureDirectory).sort();
   const fileNames = namePrefixes.flatMap((prefix) =>

@@ -3,6 +3,7 @@ import { routes as fuelRoutes } from './api/fuel';
 import { routes as lookupRoutes } from './api/lookup';
 import { routes as partnerRoutes } from './api/partners';
 import { routes as storyRoutes } from './api/stories';
+import { buildFuelFeed } from './fuelFeed';
 import { routes as registryRoutes } from './registry/routes';
 import type { Route } from './route';
 
@@ -13,4 +14,5 @@ export const routes: Route[] = [
   ...fuelRoutes,
   ...partnerRoutes,
   ...registryRoutes,
+  { method: 'GET', path: '/feeds/fuel', respond: () => ({ body: buildFuelFeed() }) },
 ];
