@@ -1,10 +1,7 @@
-from django.conf import settings
-from django.conf.urls.static import static
-from django.contrib import admin
 from django.urls import include, path
 
 urlpatterns = [
-    path("admin/", admin.site.urls),
+    path("admin/", include("apps.staff.urls")),
     path("", include("apps.core.urls")),
     path("", include("apps.lookup.urls")),
     path("", include("apps.catalog.urls")),
@@ -12,5 +9,7 @@ urlpatterns = [
     path("", include("apps.fuel.urls")),
     path("", include("apps.stories.urls")),
     path("", include("apps.partners.urls")),
-    *static(settings.MEDIA_URL, document_root=settings.MEDIA_ROOT),
 ]
+
+handler404 = "apps.core.errors.handle_unknown_route"
+handler500 = "apps.core.errors.handle_server_error"

@@ -1,6 +1,8 @@
 from collections.abc import Iterator
 from typing import Any
 
+from django.http import HttpRequest, HttpResponse, JsonResponse
+from django.views import defaults
 from rest_framework.exceptions import ValidationError
 from rest_framework.response import Response
 from rest_framework.views import exception_handler
@@ -17,6 +19,27 @@ def handle_api_exception(exception: Exception, context: dict[str, Any]) -> Respo
         detail = response.data["detail"]
         response.data = {"code": detail.code, "detail": str(detail)}
     return response
+
+
+def handle_unknown_route(request: HttpRequest, exception: Exception) -> HttpResponse:
+    if _is_staff_page(request):
+        return defaults.page_not_found(request, exception)
+    return _build_error_response(404, "unknown_route", "No route matches the request path.")
+
+
+def handle_server_error(request: HttpRequest) -> HttpResponse:
+    if _is_staff_page(request):
+        return defaults.server_error(request)
+    return _build_error_response(500, "server_error", "The server failed to handle the request.")
+
+
+def _is_staff_page(request: HttpRequest) -> bool:
+    return request.path_info.startswith("/admin/")
+
+
+def _build_error_response(status_code: int, code: str, detail: str) -> JsonResponse:
+    body = {"code": code, "detail": detail}
+    return JsonResponse(body, status=status_code, headers={"Cache-Control": "no-store"})
 
 
 def _list_messages(detail: object, path: str = "") -> Iterator[str]:

@@ -1,7 +1,7 @@
 """Lookup failures. No message contains a registration number or a value from the gateway."""
 
 from rest_framework import status
-from rest_framework.exceptions import APIException, NotFound
+from rest_framework.exceptions import APIException, NotFound, Throttled
 
 
 class VehicleNotFoundError(NotFound):
@@ -24,3 +24,14 @@ class RegistryTimeoutError(APIException):
     status_code = status.HTTP_504_GATEWAY_TIMEOUT
     default_code = "registry_timeout"
     default_detail = "The registry gateway did not answer within the timeout."
+
+
+class RegistryQuotaError(Throttled):
+    default_detail = "The quota of the registry gateway is used up."
+
+    def __init__(self) -> None:
+        super().__init__(wait=60)
+
+
+class DailyLimitError(Throttled):
+    default_detail = "LOOKUP_DAILY_LIMIT is reached."
