@@ -7,6 +7,7 @@ from django.utils import timezone
 
 from apps.cities.models import City
 
+MIN_YEAR = 2000
 MIN_PRICE = 40
 MAX_PRICE = 200
 PRICE_RANGE_MESSAGE = f"A price must be between {MIN_PRICE} and {MAX_PRICE} rupees."
@@ -16,7 +17,9 @@ PRICE_VALIDATORS = (
 )
 
 
-def validate_not_in_future(date: datetime.date) -> None:
+def validate_price_date(date: datetime.date) -> None:
+    if date.year < MIN_YEAR:
+        raise ValidationError(f"{date} is before {MIN_YEAR}.")
     if date > timezone.localdate():
         raise ValidationError(f"{date} is in the future.")
 
@@ -25,7 +28,7 @@ class FuelPrice(models.Model):
     """One city's prices on one day in India Standard Time."""
 
     city = models.ForeignKey(City, models.PROTECT, related_name="fuel_prices", db_index=False)
-    date = models.DateField(validators=[validate_not_in_future], db_index=True)
+    date = models.DateField(validators=[validate_price_date], db_index=True)
     petrol = models.DecimalField(
         max_digits=5, decimal_places=2, validators=PRICE_VALIDATORS, help_text="Rupees a litre."
     )
@@ -45,6 +48,7 @@ class FuelPrice(models.Model):
         "CNG date",
         null=True,
         blank=True,
+        validators=[validate_price_date],
         help_text="Only if the CNG price was last confirmed on an earlier day.",
     )
     source_name = models.CharField(

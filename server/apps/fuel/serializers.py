@@ -5,7 +5,7 @@ from rest_framework import serializers
 
 from apps.cities.models import City
 from apps.core.serializers import CamelCaseSerializer
-from apps.fuel.models import FuelPrice, validate_not_in_future
+from apps.fuel.models import FuelPrice, validate_price_date
 
 MAX_ENTRY_COUNT = 2000
 
@@ -53,7 +53,7 @@ class UnparsedEntryField(serializers.JSONField):
 class PriceListSerializer(CamelCaseSerializer):
     """One day's prices: the body of the feed and of a staff upload."""
 
-    date = serializers.DateField(validators=[validate_not_in_future])
+    date = serializers.DateField(validators=[validate_price_date])
     source_name = serializers.CharField(max_length=60)
     prices = serializers.ListField(
         child=UnparsedEntryField(allow_null=True), allow_empty=False, max_length=MAX_ENTRY_COUNT

@@ -19,7 +19,7 @@ class Migration(migrations.Migration):
             name='FuelPrice',
             fields=[
                 ('id', models.BigAutoField(auto_created=True, primary_key=True, serialize=False, verbose_name='ID')),
-                ('date', models.DateField(db_index=True, validators=[apps.fuel.models.validate_not_in_future])),
+                ('date', models.DateField(db_index=True, validators=[apps.fuel.models.validate_price_date])),
                 ('petrol', models.DecimalField(decimal_places=2, help_text='Rupees a litre.', max_digits=5, validators=[django.core.validators.MinValueValidator(40, 'A price must be between 40 and 200 rupees.'), django.core.validators.MaxValueValidator(200, 'A price must be between 40 and 200 rupees.')])),
                 ('diesel', models.DecimalField(decimal_places=2, help_text='Rupees a litre.', max_digits=5, validators=[django.core.validators.MinValueValidator(40, 'A price must be between 40 and 200 rupees.'), django.core.validators.MaxValueValidator(200, 'A price must be between 40 and 200 rupees.')])),
                 ('cng', models.DecimalField(blank=True, decimal_places=2, help_text='Rupees a kg.', max_digits=5, null=True, validators=[django.core.validators.MinValueValidator(40, 'A price must be between 40 and 200 rupees.'), django.core.validators.MaxValueValidator(200, 'A price must be between 40 and 200 rupees.')], verbose_name='CNG')),
