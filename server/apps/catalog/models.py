@@ -27,6 +27,23 @@ from apps.core.images import WebpImageField
 
 MIN_PRICE_RUPEES = 10_000
 MAX_PRICE_RUPEES = 500_000_000
+SPECIFICATION_FIELDS = (
+    "engine_cc",
+    "power_bhp",
+    "torque_nm",
+    "mileage_kmpl",
+    "range_km",
+    "battery_kwh",
+    "fuel_tank_l",
+    "seats",
+    "airbags",
+    "boot_l",
+    "length_mm",
+    "ground_clearance_mm",
+    "kerb_weight_kg",
+    "seat_height_mm",
+    "brakes",
+)
 
 validate_https_url = URLValidator(
     schemes=["https"], message="Enter a URL that starts with https://."
