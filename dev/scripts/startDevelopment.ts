@@ -17,7 +17,6 @@ import { devDirectory, serverDirectory } from './paths';
 import { checkServerPackages, getAvailablePort } from './prerequisites';
 
 const ALL_INTERFACES_HOST = '0.0.0.0';
-const SHUTDOWN_TIMEOUT_MS = 10_000;
 
 function buildServerCommands(
   host: string,
@@ -92,7 +91,6 @@ runScript(async () => {
     ],
     {
       killOthersOn: ['failure', 'success'],
-      killTimeout: SHUTDOWN_TIMEOUT_MS,
       successCondition: 'first',
     },
   );
