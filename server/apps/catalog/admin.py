@@ -7,7 +7,7 @@ from django.http import HttpRequest
 from django.utils import timezone
 from django.utils.html import format_html
 
-from apps.catalog.choices import Provenance, Status, Tag
+from apps.catalog.choices import Status, Tag
 from apps.catalog.models import (
     SPECIFICATION_FIELDS,
     Brand,
@@ -38,16 +38,12 @@ class BrandAdmin(TableAdmin):
 
 class VariantForm(forms.ModelForm[Variant]):
     def save(self, commit: bool = True) -> Variant:
-        # The stored date and provenance describe the old price.
         if "ex_showroom" in self.changed_data:
-            if "price_as_of" not in self.changed_data:
-                self.instance.price_as_of = timezone.localdate()
-            if "provenance" not in self.changed_data:
-                self.instance.provenance = Provenance.STAFF
+            self.instance.reset_price_origin(given_fields=self.changed_data)
         return super().save(commit)
 
 
-class VariantFormSet(forms.BaseInlineFormSet[Variant, VehicleModel, VariantForm]):
+class VariantFormSet(forms.BaseInlineFormSet[Variant, VehicleModel, forms.ModelForm[Variant]]):
     def clean(self) -> None:
         """Check the names of the submitted rows; the constraint sees only the stored ones."""
         super().clean()
@@ -166,9 +162,9 @@ class ModelTagsAdmin(admin.ModelAdmin[ModelTags]):
         Tag.RECOMMENDED: ("recommended_rank",),
     }
 
-    def get_ordering(self, request: HttpRequest) -> list[str]:
+    def get_ordering(self, request: HttpRequest) -> tuple[str, ...]:
         ordering = self.orderings_by_tag.get(request.GET.get("tag", ""), ("sales_rank",))
-        return ["-brand__segment", *ordering, "slug"]
+        return ("-brand__segment", *ordering, "slug")
 
     def has_add_permission(self, request: HttpRequest) -> bool:
         return False

@@ -9,7 +9,7 @@ from apps.catalog.choices import BodyType, Fuel, Segment, Tag
 from apps.catalog.models import Variant, VehicleModel
 from apps.core.serializers import CamelCaseSerializer
 
-MAX_VARIANT_ID_COUNT = 100
+MAX_VARIANT_ID_COUNT = 200
 
 
 class VariantIdsField(serializers.CharField):

@@ -231,6 +231,13 @@ class Variant(models.Model):
             suffix += 1
             self.id = f"{base_id}-{suffix}"
 
+    def reset_price_origin(self, *, given_fields: Container[str]) -> None:
+        """After a price change, replace the old price's date and provenance unless given anew."""
+        if "price_as_of" not in given_fields:
+            self.price_as_of = timezone.localdate()
+        if "provenance" not in given_fields:
+            self.provenance = Provenance.STAFF
+
     @property
     def display_name(self) -> str:
         return self.name or self.model.name

@@ -10,8 +10,9 @@ from django.utils import timezone
 from import_export.fields import Field
 from tablib import Dataset
 
-from apps.catalog.choices import Provenance, Segment
+from apps.catalog.choices import Segment
 from apps.catalog.models import SPECIFICATION_FIELDS, Brand, Variant, VehicleModel
+from apps.catalog.specifications import FIGURE_LABELS
 from apps.core.imports.resources import RowValues, TableResource
 from apps.core.imports.tables import normalize_label
 from apps.core.imports.widgets import CellWidget, ChoiceWidget, DateWidget, TextWidget
@@ -45,7 +46,8 @@ class BrandWidget(CellWidget):
     def clean(self, value: str, row: Any = None, **kwargs: Any) -> Brand:
         brands = self.brands_by_label.get(normalize_label(value), [])
         if len(brands) > 1:
-            brands = [brand for brand in brands if brand.segment == row.get("segment", "").lower()]
+            segment = normalize_label(row.get("segment", ""))
+            brands = [brand for brand in brands if brand.segment == segment]
             if not brands:
                 raise ValueError('This brand has two segments: set segment to "car" or "bike".')
         if not brands:
@@ -113,7 +115,7 @@ class VehicleModelResource(TableResource):
     def import_instance(self, instance: VehicleModel, row: RowValues, **kwargs: Any) -> None:
         super().import_instance(instance, row, **kwargs)
         brand = instance.brand
-        if row.get("segment") and row["segment"].lower() != brand.segment:
+        if row.get("segment") and normalize_label(row["segment"]) != brand.segment:
             message = f'Expected "{brand.segment}", the segment of the brand {brand.name}.'
             raise ValidationError({"brand__segment": message})
 
@@ -148,6 +150,12 @@ class VariantResource(TableResource):
         super().before_import(dataset, **kwargs)
         self._variant_ids = set(Variant.objects.values_list("id", flat=True))
 
+    def before_import_row(self, row: RowValues, **kwargs: Any) -> None:
+        super().before_import_row(row, **kwargs)
+        for column, (_label, unit) in FIGURE_LABELS.items():
+            if column in row:
+                row[column] = row[column].lower().removesuffix(unit.lower()).rstrip()
+
     def import_instance(self, instance: Variant, row: RowValues, **kwargs: Any) -> None:
         old_price = instance.ex_showroom
         super().import_instance(instance, row, **kwargs)
@@ -155,8 +163,4 @@ class VariantResource(TableResource):
             instance.assign_id(self._variant_ids)
             self._variant_ids.add(instance.id)
         elif instance.ex_showroom != old_price:
-            # The stored date and provenance describe the old price.
-            if not row.get("price_as_of"):
-                instance.price_as_of = timezone.localdate()
-            if not row.get("provenance"):
-                instance.provenance = Provenance.STAFF
+            instance.reset_price_origin(given_fields=[name for name, cell in row.items() if cell])

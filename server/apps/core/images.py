@@ -59,7 +59,7 @@ def _is_new_upload(file: FieldFile) -> bool:
 class WebpImageField(models.ImageField):
     """An ImageField that validates an assigned file and stores it through `convert_to_webp`."""
 
-    def validate(self, value: FieldFile, model_instance: models.Model | None) -> None:
+    def validate(self, value: Any, model_instance: models.Model | None) -> None:
         super().validate(value, model_instance)
         if _is_new_upload(value):
             convert_to_webp(value.file)

@@ -51,8 +51,22 @@ class VehicleRuleAdmin(admin.ModelAdmin[Any]):
         return forms.ChoiceField(choices=[("", empty_label), *states], required=not db_field.blank)
 
 
+class RoadTaxSlabFormSet(forms.BaseInlineFormSet[Any, Any, Any]):
+    def clean(self) -> None:
+        limits = [
+            (form.instance.max_price, form.instance.max_engine_cc)
+            for form in self.forms
+            if form.cleaned_data and not form.cleaned_data.get("DELETE")
+        ]
+        if not limits:
+            raise forms.ValidationError("A rule needs at least one slab.")
+        if len(limits) != len(set(limits)):
+            raise forms.ValidationError("Two slabs have the same limits.")
+
+
 class RoadTaxSlabInline(admin.TabularInline[RoadTaxSlab, RoadTaxRule]):
     model = RoadTaxSlab
+    formset = RoadTaxSlabFormSet
     verbose_name_plural = "slabs (the lowest that fits applies to the whole price)"
     min_num = 1
     extra = 0

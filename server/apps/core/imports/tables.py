@@ -22,6 +22,18 @@ MAX_ROW_COUNT = 20_000
 MAX_HEADER_ROW_NUMBER = 20
 MAX_SHEET_ROW_NUMBER = 2**20
 CSV_DELIMITERS = ",;\t|"
+# Other unknown headers are errors: a misspelt column would otherwise be skipped unnoticed.
+IGNORED_LABELS = {
+    "remark",
+    "remarks",
+    "note",
+    "notes",
+    "comment",
+    "comments",
+    "sno",
+    "srno",
+    "slno",
+}
 ZIP_SIGNATURE = b"PK\x03\x04"
 
 
@@ -70,7 +82,7 @@ def read_table(
     indexes_by_column = _map_columns(header, columns_by_label)
     column_indexes = list(indexes_by_column.values())
     body = [
-        _select_cells(row, column_indexes)
+        _select_cells(row, header, column_indexes)
         for row in itertools.islice(rows, MAX_ROW_COUNT + 1)
         if row.cells != header.cells
     ]
@@ -154,7 +166,7 @@ def _find_header(
 def _map_columns(header: Row, columns_by_label: Mapping[str, str]) -> dict[str, int]:
     indexes_by_column: dict[str, int] = {}
     for index, cell in enumerate(header.cells):
-        if not cell:
+        if not cell or normalize_label(cell) in IGNORED_LABELS:
             continue
         column = columns_by_label.get(normalize_label(cell))
         if column is None:
@@ -169,9 +181,9 @@ def _map_columns(header: Row, columns_by_label: Mapping[str, str]) -> dict[str, 
     return indexes_by_column
 
 
-def _select_cells(row: Row, column_indexes: list[int]) -> Row:
+def _select_cells(row: Row, header: Row, column_indexes: list[int]) -> Row:
     for index, cell in enumerate(row.cells):
-        if cell and index not in column_indexes:
+        if cell and (index >= len(header.cells) or not header.cells[index]):
             raise TableError(
                 f"Row {row.number}, column {index + 1}, value {cell[:80]!r}: "
                 "This column has no header. In CSV, put quotes around a value that has a comma."

@@ -6,7 +6,10 @@ from django.core.management.base import BaseCommand, CommandError, CommandParser
 from apps.core.imports.admin import get_resource_classes
 from apps.core.imports.formats import CsvExport, XlsxExport
 
-FORMATS_BY_SUFFIX = {".csv": CsvExport, ".xlsx": XlsxExport}
+FORMATS_BY_SUFFIX: dict[str, type[CsvExport | XlsxExport]] = {
+    ".csv": CsvExport,
+    ".xlsx": XlsxExport,
+}
 
 
 class Command(BaseCommand):
