@@ -17,6 +17,7 @@ paths:
         schema:
           type: string
           minLength: 1
+          pattern: ^[-a-zA-Z0-9_]+$
         required: true
       tags:
       - fuel
@@ -325,7 +326,7 @@ paths:
         schema:
           type: string
           minLength: 1
-        description: Up to 100 variant ids, separated by commas.
+        description: Up to 200 variant ids, separated by commas.
         required: true
       tags:
       - onroad
@@ -499,7 +500,7 @@ paths:
         schema:
           type: string
           minLength: 1
-        description: Up to 100 variant ids, separated by commas.
+        description: Up to 200 variant ids, separated by commas.
         required: true
       tags:
       - variants

@@ -5,10 +5,11 @@ from datetime import timedelta
 from decimal import Decimal
 from pathlib import Path
 
+from django.utils import timezone
+
 from apps.fuel.history import HISTORY_DAY_COUNT
 from apps.fuel.models import FuelPrice
 from apps.fuel.price_lists import parse_entries, save_prices
-from django.utils import timezone
 
 FEED_PRICES_PATH = Path(__file__).resolve().parents[2] / "stand-in" / "fuelFeedPrices.json"
 

@@ -18,7 +18,9 @@ def get_price_history(city: City) -> list[FuelPrice]:
     )
     if not priced_cities:
         return []
-    nearest_city = min(priced_cities, key=lambda other: calculate_distance_km(city, other))
+    nearest_city = min(
+        priced_cities, key=lambda other: (other != city, calculate_distance_km(city, other))
+    )
     prices = list(nearest_city.fuel_prices.order_by("-date")[:HISTORY_DAY_COUNT])
 
     # CNG is revised by announcement, so a day without a CNG price keeps the preceding one.

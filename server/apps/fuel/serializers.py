@@ -1,4 +1,5 @@
 import datetime
+from typing import Any
 
 from drf_spectacular.utils import extend_schema_field
 from rest_framework import serializers
@@ -11,9 +12,13 @@ MAX_ENTRY_COUNT = 2000
 
 
 class FuelQuerySerializer(CamelCaseSerializer):
-    city_id = serializers.PrimaryKeyRelatedField(
-        queryset=City.objects.all(), pk_field=serializers.SlugField()
-    )
+    city_id = serializers.SlugField(source="city")
+
+    def validate(self, attrs: dict[str, Any]) -> dict[str, Any]:
+        city = City.objects.filter(id=attrs["city"]).first()
+        if city is None:
+            raise serializers.ValidationError({"cityId": "No city has this id."})
+        return {"city": city}
 
 
 class FuelPriceSerializer(CamelCaseSerializer):

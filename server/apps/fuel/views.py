@@ -35,7 +35,7 @@ class FuelPriceListView(CachedContentView):
     def get(self, request: Request) -> Response:
         query = FuelQuerySerializer(data=request.query_params)
         query.is_valid(raise_exception=True)
-        prices = get_price_history(query.validated_data["city_id"])
+        prices = get_price_history(query.validated_data["city"])
         return Response(FuelPriceSerializer(prices, many=True).data)
 
 

@@ -1,3 +1,4 @@
+from collections.abc import Sequence
 from datetime import datetime
 from typing import Any
 
@@ -66,7 +67,7 @@ class StoryAdmin(admin.ModelAdmin[Story]):
 
     def get_prepopulated_fields(
         self, request: HttpRequest, obj: Story | None = None
-    ) -> dict[str, tuple[str]]:
+    ) -> dict[str, Sequence[str]]:
         return {} if obj else {"id": ("title",)}
 
     def formfield_for_manytomany(self, db_field: Any, request: HttpRequest, **kwargs: Any) -> Any:

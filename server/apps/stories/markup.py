@@ -1,20 +1,23 @@
 """The HTML that a story body may contain."""
 
 import math
+import re
 from collections.abc import Callable
 
 import nh3
 from django.conf import settings
-from django.utils.html import linebreaks
 
 WORDS_PER_MINUTE = 200
 
-TEXT_TAGS = {"p", "h2", "h3", "blockquote", "ul", "ol", "li", "br", "hr"}
-INLINE_TAGS = {"strong", "b", "em", "i", "a"}
-IMAGE_TAGS = {"figure", "img", "figcaption"}
-TABLE_TAGS = {"table", "thead", "tbody", "tr", "th", "td"}
-ALLOWED_TAGS = TEXT_TAGS | INLINE_TAGS | IMAGE_TAGS | TABLE_TAGS
+BLOCK_TAGS = {"p", "h2", "h3", "blockquote", "ul", "ol", "table", "figure"}
+VOID_BLOCK_TAGS = {"hr", "img"}
+NESTED_TAGS = {"li", "thead", "tbody", "tr", "th", "td", "figcaption"}
+INLINE_TAGS = {"strong", "b", "em", "i", "a", "br"}
+ALLOWED_TAGS = BLOCK_TAGS | VOID_BLOCK_TAGS | NESTED_TAGS | INLINE_TAGS
 ALLOWED_ATTRIBUTES = {"*": set(), "a": {"href"}, "img": {"src", "alt"}}
+BLOCK_TAG_PATTERN = re.compile(
+    rf"<(?P<slash>/?)(?P<name>{'|'.join(BLOCK_TAGS | VOID_BLOCK_TAGS)})\b[^>]*>"
+)
 
 
 def sanitize_body(body: str, build_media_url: Callable[[str], str] = str) -> str:
@@ -37,9 +40,26 @@ def sanitize_body(body: str, build_media_url: Callable[[str], str] = str) -> str
 
 
 def format_body(text: str) -> str:
-    """Sanitize an editor's input. Text without any tag becomes a paragraph per blank line."""
+    """Sanitize an editor's input, and wrap text outside any block in a paragraph per blank line."""
+    # Sanitizing first balances the tags and escapes every "<" and ">" that is not part of one.
     body = sanitize_body(text)
-    return linebreaks(body) if body and "<" not in body else body
+    blocks, depth, start = [], 0, 0
+    for tag in BLOCK_TAG_PATTERN.finditer(body):
+        if depth == 0:
+            blocks.append(_wrap_paragraphs(body[start : tag.start()]))
+            start = tag.start()
+        if tag["name"] not in VOID_BLOCK_TAGS:
+            depth += -1 if tag["slash"] else 1
+        if depth == 0:
+            blocks.append(body[start : tag.end()])
+            start = tag.end()
+    blocks.append(_wrap_paragraphs(body[start:]))
+    return sanitize_body("\n\n".join(filter(None, blocks)))
+
+
+def _wrap_paragraphs(text: str) -> str:
+    paragraphs = (paragraph.strip() for paragraph in re.split(r"\n\s*\n", text))
+    return "\n\n".join(f"<p>{paragraph}</p>" for paragraph in paragraphs if paragraph)
 
 
 def calculate_reading_minutes(body: str) -> int:

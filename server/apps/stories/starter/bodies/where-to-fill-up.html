@@ -11,8 +11,8 @@
     <tr><th>City</th><th>Petrol</th><th>Diesel</th></tr>
   </thead>
   <tbody>
-    <tr><td>Ahmedabad</td><td>₹102.15</td><td>₹98.27</td></tr>
     <tr><td>Delhi</td><td>₹102.12</td><td>₹95.20</td></tr>
+    <tr><td>Ahmedabad</td><td>₹102.15</td><td>₹98.27</td></tr>
     <tr><td>Chennai</td><td>₹107.76</td><td>₹99.55</td></tr>
     <tr><td>Mumbai</td><td>₹111.21</td><td>₹97.83</td></tr>
     <tr><td>Bengaluru</td><td>₹111.68</td><td>₹99.56</td></tr>
