@@ -1,0 +1,60 @@
+import { QueryClientProvider } from '@tanstack/react-query';
+import { useFonts } from 'expo-font';
+import { hide as hideSplashScreen } from 'expo-splash-screen';
+import { type ReactNode, useEffect } from 'react';
+import { ErrorBoundary } from 'react-error-boundary';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { KeyboardProvider } from 'react-native-keyboard-controller';
+import { SafeAreaProvider } from 'react-native-safe-area-context';
+
+import { ICON_FONT_FILES } from '@/components/base/Icon';
+import { ToastHost } from '@/components/feedback/ToastHost';
+import { useAppStartup } from '@/hooks/useAppStartup';
+import { useLiveUpdates } from '@/hooks/useLiveUpdates';
+import { ServicesContext } from '@/hooks/useServices';
+import { RootNavigator } from '@/navigation/RootNavigator';
+import { FatalErrorScreen } from '@/screens/startup/FatalErrorScreen';
+import type { DeviceAdapters } from '@/services/device/deviceAdapters';
+import { FONT_FILES } from '@/theme/typography';
+
+export type AppProps = { apiUrl: string; device: DeviceAdapters };
+
+export function App(props: AppProps): ReactNode {
+  return (
+    <GestureHandlerRootView>
+      <SafeAreaProvider>
+        <KeyboardProvider>
+          <ErrorBoundary FallbackComponent={FatalErrorScreen}>
+            <AppLoader {...props} />
+          </ErrorBoundary>
+        </KeyboardProvider>
+      </SafeAreaProvider>
+    </GestureHandlerRootView>
+  );
+}
+
+function AppLoader({ apiUrl, device }: AppProps): ReactNode {
+  const services = useAppStartup(apiUrl, device);
+  const [areFontsLoaded, fontError] = useFonts({ ...FONT_FILES, ...ICON_FONT_FILES });
+  if (fontError) throw fontError;
+  if (!services || !areFontsLoaded) return null;
+
+  return (
+    <ServicesContext value={services}>
+      <QueryClientProvider client={services.cache.queryClient}>
+        <AppContent />
+      </QueryClientProvider>
+    </ServicesContext>
+  );
+}
+
+function AppContent(): ReactNode {
+  useEffect(hideSplashScreen, []);
+  useLiveUpdates();
+  return (
+    <>
+      <RootNavigator />
+      <ToastHost />
+    </>
+  );
+}

@@ -1,0 +1,3 @@
+import type { AlarmAdapter } from '@/services/device/alarm';
+
+export const browserAlarm: AlarmAdapter = {};

@@ -1,0 +1,3 @@
+import type { CalendarAdapter } from '@/services/device/calendar';
+
+export const browserCalendar: CalendarAdapter = {};

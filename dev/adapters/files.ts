@@ -1,0 +1,3 @@
+import type { FilesAdapter } from '@/services/device/files';
+
+export const browserFiles: FilesAdapter = {};

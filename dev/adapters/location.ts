@@ -1,0 +1,3 @@
+import type { LocationAdapter } from '@/services/device/location';
+
+export const browserLocation: LocationAdapter = {};

@@ -1,0 +1,5 @@
+import type { AlarmAdapter } from '@/services/device/alarm';
+
+export function createFakeAlarm() {
+  return {} satisfies AlarmAdapter;
+}

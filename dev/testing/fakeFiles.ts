@@ -1,0 +1,5 @@
+import type { FilesAdapter } from '@/services/device/files';
+
+export function createFakeFiles() {
+  return {} satisfies FilesAdapter;
+}

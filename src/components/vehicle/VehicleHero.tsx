@@ -1,0 +1,96 @@
+import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import type { PaintColor } from '@/domain/vehicle';
+import { heroPalette, paintPalette } from '@/theme/colors';
+import { FLOATING_SHADOW, HEADER_HEIGHT, RADII, SPACING } from '@/theme/metrics';
+import { PaletteContext } from '@/theme/useTheme';
+
+import { Entrance } from '../base/Entrance';
+import { Column } from '../base/Stack';
+import { NumberPlate } from '../plate/NumberPlate';
+import { PLATE_SIZES } from '../plate/PlateFrame';
+import { type VehicleAppearance, VehicleArtwork } from './VehicleArtwork';
+import { PaintSurface, VehicleStage } from './VehicleStage';
+
+const STAGE_HEIGHT = 212;
+const PLATE_OVERHANG = PLATE_SIZES.medium.height / 2;
+
+type VehicleHeroProps = {
+  regNo: string | null;
+  isElectric?: boolean;
+  paint?: PaintColor;
+  children: ReactNode;
+};
+
+/**
+ * The top of a vehicle's screen, with the plate on its lower edge. It is the first item of
+ * scrolling content with the standard padding, and leaves room for a `VehicleHeroHeader` over it.
+ */
+export function VehicleHero({ regNo, isElectric, paint, children }: VehicleHeroProps): ReactNode {
+  const paddingTop = useSafeAreaInsets().top + HEADER_HEIGHT;
+  return (
+    <View style={styles.hero}>
+      <VehicleStage paint={paint} style={[styles.stage, { paddingTop }]}>
+        <Column align="center" justify="center" style={styles.subject}>
+          {children}
+        </Column>
+      </VehicleStage>
+      {regNo !== null && (
+        <View style={styles.plate}>
+          <NumberPlate regNo={regNo} size="medium" isElectric={isElectric} />
+        </View>
+      )}
+    </View>
+  );
+}
+
+/** The vehicle of a `VehicleHero`, which drives in from the left. */
+export function HeroVehicle(appearance: VehicleAppearance): ReactNode {
+  return (
+    <Entrance offset={{ x: -40, y: 0 }} durationMs={450} style={styles.vehicle}>
+      <VehicleArtwork {...appearance} width="100%" />
+    </Entrance>
+  );
+}
+
+type VehicleHeroHeaderProps = { isCollapsed: boolean; paint?: PaintColor; children: ReactNode };
+
+/** A header pinned over a `VehicleHero`. It gains its own backdrop once the hero scrolls away. */
+export function VehicleHeroHeader({
+  isCollapsed,
+  paint,
+  children,
+}: VehicleHeroHeaderProps): ReactNode {
+  const paddingTop = useSafeAreaInsets().top;
+  return (
+    <View style={[styles.header, { paddingTop }]}>
+      {isCollapsed && (
+        <Entrance offset={{ x: 0, y: 0 }} durationMs={120} style={StyleSheet.absoluteFill}>
+          <PaintSurface paint={paint} style={styles.headerBackdrop} />
+        </Entrance>
+      )}
+      <PaletteContext value={paint ? paintPalette : heroPalette}>{children}</PaletteContext>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  hero: { marginHorizontal: -SPACING.gutter, marginTop: -SPACING.contentTop },
+  stage: { borderBottomLeftRadius: RADII.hero, borderBottomRightRadius: RADII.hero },
+  subject: { height: STAGE_HEIGHT, paddingBottom: PLATE_OVERHANG },
+  vehicle: { width: '94%', maxWidth: 368 },
+  plate: {
+    alignSelf: 'center',
+    marginTop: -PLATE_OVERHANG,
+    borderRadius: PLATE_SIZES.medium.radius,
+    boxShadow: FLOATING_SHADOW,
+  },
+  header: { position: 'absolute', top: 0, left: 0, right: 0, zIndex: 1, paddingBottom: 8 },
+  headerBackdrop: {
+    flex: 1,
+    borderBottomLeftRadius: RADII.card,
+    borderBottomRightRadius: RADII.card,
+  },
+});

@@ -1,0 +1,42 @@
+import { joinPlateGroups, normalizeSeparators, removeSpaces } from './registration';
+
+/** The groups of a plate that may still be incomplete. A group not typed yet is empty. */
+export type PlateGroups =
+  | { kind: 'state'; stateCode: string; office: string; series: string; serial: string }
+  | { kind: 'bharat'; year: string; marker: string; serial: string; series: string };
+
+export function splitPlateInput(input: string): PlateGroups | null {
+  const text = normalizeSeparators(input);
+
+  const bharatMatch = /^([0-9]{2})(BH?)([0-9]*)(.*)$/.exec(removeSpaces(text));
+  if (bharatMatch) {
+    const [, year = '', marker = '', serial = '', series = ''] = bharatMatch;
+    return { kind: 'bharat', year, marker, serial, series };
+  }
+
+  const stateMatch = /^([A-Z] ?[A-Z]?) ?([0-9]{0,2})([A-Z ]*)(.*)$/.exec(text);
+  if (!stateMatch) return null;
+  const [stateCode = '', office = '', series = '', serial = ''] = stateMatch
+    .slice(1)
+    .map(removeSpaces);
+  return { kind: 'state', stateCode, office, series, serial };
+}
+
+/** Spaces `input` while it is typed. It adds no trailing space, so backspace always deletes. */
+export function formatPlateInput(input: string): string {
+  const text = normalizeSeparators(input);
+  const groups = splitPlateInput(text);
+  if (!groups) return removeSpaces(text);
+  if (groups.kind === 'bharat') {
+    return joinPlateGroups([groups.year, groups.marker, groups.serial, groups.series]);
+  }
+
+  const formattedText = joinPlateGroups([
+    groups.stateCode,
+    groups.office,
+    groups.series,
+    groups.serial,
+  ]);
+  // A separator after a one-digit office is kept, or the next digit would join the office.
+  return /^[A-Z]{2} ?[0-9] $/.test(text) ? `${formattedText} ` : formattedText;
+}

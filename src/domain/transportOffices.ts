@@ -1,0 +1,28 @@
+import transportOffices from '@assets/data/transportOffices.json';
+
+import { splitPlateInput } from './plateInput';
+import { formatRegistrationNumber } from './registration';
+
+const STATE_NAMES: Record<string, string | undefined> = transportOffices.states;
+const OFFICES: Record<string, string[] | undefined> = transportOffices.offices;
+
+export type TransportOffice = { stateName: string | null; officeName: string | null };
+
+export function findTransportOffice(stateCode: string, office: string): TransportOffice {
+  const [officeName, officeStateName] = OFFICES[stateCode + office.padStart(2, '0')] ?? [];
+  // An office keeps its code when a state is divided, so its own state comes first.
+  return {
+    stateName: officeStateName ?? STATE_NAMES[stateCode] ?? null,
+    officeName: officeName ?? null,
+  };
+}
+
+/** Describes where `regNo` was issued, such as "Pune RTO, Maharashtra". */
+export function describeIssuingOffice(regNo: string): string | null {
+  const groups = splitPlateInput(formatRegistrationNumber(regNo));
+  if (!groups) return null;
+  if (groups.kind === 'bharat') return `Bharat series, registered in 20${groups.year}`;
+
+  const { stateName, officeName } = findTransportOffice(groups.stateCode, groups.office);
+  return officeName ? `${officeName} RTO, ${stateName}` : stateName;
+}

@@ -1,0 +1,53 @@
+import { countDaysBetween } from '@/utils/dates';
+
+export const DUE_PERIOD_DAYS = 30;
+
+export type DocumentKind = 'insurance' | 'fitness' | 'puc' | 'cngTest';
+
+export const DOCUMENT_LABELS: Record<DocumentKind, string> = {
+  insurance: 'Insurance',
+  fitness: 'Fitness',
+  puc: 'PUC',
+  cngTest: 'CNG test',
+};
+
+export type Validity =
+  | { status: 'unknown' }
+  | { status: 'exempt' }
+  /** `daysLeft` is 0 on the last valid day and negative after it. */
+  | { status: 'valid' | 'due' | 'expired'; validUpto: string; daysLeft: number };
+
+export type VehicleDocument = { kind: DocumentKind } & Validity;
+
+/** The fields that a Garage vehicle and a lookup result have in common. */
+export type DocumentDates = {
+  fuel: string | null;
+  insuranceUpto: string | null;
+  fitnessUpto: string | null;
+  pucUpto?: string | null;
+  secondaryFuel?: string | null;
+  /** Absent from a lookup result, because the registry does not record it. */
+  cngTestUpto?: string | null;
+};
+
+export function getValidity(validUpto: string | null | undefined, currentDate: string): Validity {
+  if (!validUpto) return { status: 'unknown' };
+  const daysLeft = countDaysBetween(currentDate, validUpto);
+  if (daysLeft < 0) return { status: 'expired', validUpto, daysLeft };
+  return { status: daysLeft <= DUE_PERIOD_DAYS ? 'due' : 'valid', validUpto, daysLeft };
+}
+
+export function listDocuments(vehicle: DocumentDates, currentDate: string): VehicleDocument[] {
+  const pucValidity: Validity =
+    vehicle.fuel === 'electric' ? { status: 'exempt' } : getValidity(vehicle.pucUpto, currentDate);
+  const documents: VehicleDocument[] = [
+    { kind: 'insurance', ...getValidity(vehicle.insuranceUpto, currentDate) },
+    { kind: 'fitness', ...getValidity(vehicle.fitnessUpto, currentDate) },
+    { kind: 'puc', ...pucValidity },
+  ];
+  const usesCng = vehicle.fuel === 'cng' || vehicle.secondaryFuel === 'cng';
+  if (usesCng && vehicle.cngTestUpto !== undefined) {
+    documents.push({ kind: 'cngTest', ...getValidity(vehicle.cngTestUpto, currentDate) });
+  }
+  return documents;
+}

@@ -1,0 +1,3 @@
+export type AlarmAdapter = Record<string, never>;
+
+export const phoneAlarm: AlarmAdapter = {};

@@ -1,0 +1,3 @@
+export type CalendarAdapter = Record<string, never>;
+
+export const phoneCalendar: CalendarAdapter = {};

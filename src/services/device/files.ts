@@ -1,0 +1,3 @@
+export type FilesAdapter = Record<string, never>;
+
+export const phoneFiles: FilesAdapter = {};

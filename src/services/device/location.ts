@@ -1,0 +1,3 @@
+export type LocationAdapter = Record<string, never>;
+
+export const phoneLocation: LocationAdapter = {};
