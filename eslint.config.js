@@ -43,6 +43,13 @@ const frameworkImports = {
 module.exports = defineConfig([
   globalIgnores(['server', '**/dist', '**/.expo', 'android', 'ios', 'test-results']),
   expoConfig,
+  // axios and fast-check document their API as members of the default export.
+  { rules: { 'import/no-named-as-default-member': 'off' } },
+  {
+    // Metro loads WebAssembly as an asset.
+    files: ['dev/index.tsx'],
+    rules: { '@typescript-eslint/no-require-imports': ['warn', { allow: ['\\.wasm$'] }] },
+  },
   {
     ignores: TEST_FILES,
     rules: {
