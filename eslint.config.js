@@ -46,11 +46,6 @@ module.exports = defineConfig([
   // axios and fast-check document their API as members of the default export.
   { rules: { 'import/no-named-as-default-member': 'off' } },
   {
-    // Metro loads WebAssembly as an asset.
-    files: ['dev/index.tsx'],
-    rules: { '@typescript-eslint/no-require-imports': ['warn', { allow: ['\\.wasm$'] }] },
-  },
-  {
     ignores: TEST_FILES,
     rules: {
       'import/no-restricted-paths': ['error', { zones: [...layerZones, releaseZone] }],
