@@ -37,6 +37,10 @@ class BrandAdmin(TableAdmin):
 
 
 class VariantForm(forms.ModelForm[Variant]):
+    class Meta:
+        # The admin's default number input is too narrow for a price.
+        widgets = {"ex_showroom": forms.NumberInput}
+
     def save(self, commit: bool = True) -> Variant:
         if "ex_showroom" in self.changed_data:
             self.instance.reset_price_origin(given_fields=self.changed_data)
@@ -150,7 +154,7 @@ class TagFilter(admin.SimpleListFilter):
 
 @admin.register(ModelTags)
 class ModelTagsAdmin(admin.ModelAdmin[ModelTags]):
-    list_display = ("__str__", "recent_search_count", *RANK_FIELDS)
+    list_display = ("format_name", "recent_search_count", *RANK_FIELDS)
     list_display_links = None
     list_editable = fields = RANK_FIELDS
     list_filter = (TagFilter, "brand__segment")
@@ -165,6 +169,10 @@ class ModelTagsAdmin(admin.ModelAdmin[ModelTags]):
     def get_ordering(self, request: HttpRequest) -> tuple[str, ...]:
         ordering = self.orderings_by_tag.get(request.GET.get("tag", ""), ("sales_rank",))
         return ("-brand__segment", *ordering, "slug")
+
+    @admin.display(description="Model")
+    def format_name(self, model: ModelTags) -> str:
+        return str(model)
 
     def has_add_permission(self, request: HttpRequest) -> bool:
         return False

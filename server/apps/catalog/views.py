@@ -6,7 +6,7 @@ from rest_framework import status
 from rest_framework.exceptions import NotFound
 from rest_framework.request import Request
 from rest_framework.response import Response
-from rest_framework.throttling import ScopedRateThrottle
+from rest_framework.settings import api_settings
 
 from apps.catalog.filters import ModelQuerySerializer, VariantQuerySerializer, filter_models
 from apps.catalog.models import Offer, Variant, VehicleModel
@@ -19,6 +19,7 @@ from apps.catalog.serializers import (
 )
 from apps.core.models import ContentKind
 from apps.core.serializers import ErrorSerializer
+from apps.core.throttling import enforce_client_rates
 from apps.core.views import CachedContentView, PublicView
 
 
@@ -76,9 +77,6 @@ class ModelDetailView(CachedContentView):
 
 
 class ModelSearchCountView(PublicView):
-    throttle_classes = (ScopedRateThrottle,)
-    throttle_scope = "model_search"
-
     @extend_schema(
         operation_id="countModelSearch",
         request=None,
@@ -86,6 +84,8 @@ class ModelSearchCountView(PublicView):
     )
     def post(self, request: Request, id: str) -> Response:
         """Count that the model was opened from search results."""
+        rate = str(api_settings.DEFAULT_THROTTLE_RATES["model_search"])
+        enforce_client_rates(request, scope="model_search", rates=[rate])
         model = _get_model(VehicleModel.objects.all(), id)
         increment_search_count(model=model, date=timezone.localdate())
         return Response(status=status.HTTP_204_NO_CONTENT)

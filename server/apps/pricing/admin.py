@@ -2,7 +2,7 @@ from typing import Any
 
 from django import forms
 from django.contrib import admin
-from django.db.models import QuerySet
+from django.db.models import PositiveIntegerField, QuerySet
 from django.http import HttpRequest
 from django.utils import timezone
 
@@ -18,6 +18,8 @@ from apps.pricing.models import (
 )
 
 DATE_FIELDS = ("effective_from", "effective_until")
+# The admin's default number input is too narrow for a price.
+WIDE_NUMBER_INPUTS: dict[Any, Any] = {PositiveIntegerField: {"widget": forms.NumberInput}}
 
 
 class InForceFilter(admin.SimpleListFilter):
@@ -40,6 +42,7 @@ class VehicleRuleForm(forms.ModelForm[Any]):
 
 class VehicleRuleAdmin(admin.ModelAdmin[Any]):
     form = VehicleRuleForm
+    formfield_overrides = WIDE_NUMBER_INPUTS
     # A change of rates is a copy of the old rule with a new start date.
     save_as = True
 
@@ -67,6 +70,7 @@ class RoadTaxSlabFormSet(forms.BaseInlineFormSet[Any, Any, Any]):
 class RoadTaxSlabInline(admin.TabularInline[RoadTaxSlab, RoadTaxRule]):
     model = RoadTaxSlab
     formset = RoadTaxSlabFormSet
+    formfield_overrides = WIDE_NUMBER_INPUTS
     verbose_name_plural = "slabs (the lowest that fits applies to the whole price)"
     min_num = 1
     extra = 0

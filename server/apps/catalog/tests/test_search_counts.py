@@ -1,6 +1,7 @@
 import datetime
 
 import pytest
+import time_machine
 from django.utils import timezone
 
 from apps.catalog.models import DailySearchCount
@@ -31,6 +32,7 @@ def test_unknown_model_is_404(client):
     assert client.post("/models/unknown/searches").status_code == 404
 
 
+@time_machine.travel("2027-01-10T12:00:00+00:00")
 def test_counting_is_throttled(client, nexon):
     responses = [client.post("/models/tata-nexon/searches") for _ in range(61)]
 
