@@ -9,3 +9,17 @@ export const compareTraySchema = z.object({ car: variantIdsSchema, bike: variant
 export type CompareTray = z.infer<typeof compareTraySchema>;
 
 export const EMPTY_COMPARE_TRAY: CompareTray = { car: [], bike: [] };
+
+export const MIN_COMPARED_VARIANTS = 2;
+
+/** Returns null when the tray is full. A variant that is already in it changes nothing. */
+export function addToTray(variantIds: string[], variantId: string): string[] | null {
+  if (variantIds.includes(variantId)) return variantIds;
+  return variantIds.length < MAX_COMPARED_VARIANTS ? [...variantIds, variantId] : null;
+}
+
+/** Keeps the column's position. A `newId` that is already in the tray changes nothing. */
+export function replaceInTray(variantIds: string[], oldId: string, newId: string): string[] {
+  if (variantIds.includes(newId)) return variantIds;
+  return variantIds.map((variantId) => (variantId === oldId ? newId : variantId));
+}
