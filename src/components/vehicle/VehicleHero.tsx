@@ -21,6 +21,8 @@ type VehicleHeroProps = {
   regNo: string | null;
   isElectric?: boolean;
   paint?: PaintColor;
+  /** Centred above the vehicle. Null keeps its room, so that the hero does not grow later. */
+  badge?: ReactNode;
   children: ReactNode;
 };
 
@@ -28,11 +30,22 @@ type VehicleHeroProps = {
  * The top of a vehicle's screen, with the plate on its lower edge. It is the first item of
  * scrolling content with the standard padding, and leaves room for a `VehicleHeroHeader` over it.
  */
-export function VehicleHero({ regNo, isElectric, paint, children }: VehicleHeroProps): ReactNode {
+export function VehicleHero({
+  regNo,
+  isElectric,
+  paint,
+  badge,
+  children,
+}: VehicleHeroProps): ReactNode {
   const paddingTop = useSafeAreaInsets().top + HEADER_HEIGHT;
   return (
     <View style={styles.hero}>
       <VehicleStage paint={paint} style={[styles.stage, { paddingTop }]}>
+        {badge !== undefined && (
+          <Column align="center" style={styles.badge}>
+            {badge}
+          </Column>
+        )}
         <Column align="center" justify="center" style={styles.subject}>
           {children}
         </Column>
@@ -79,6 +92,7 @@ export function VehicleHeroHeader({
 const styles = StyleSheet.create({
   hero: { marginHorizontal: -SPACING.gutter, marginTop: -SPACING.contentTop },
   stage: { borderBottomLeftRadius: RADII.hero, borderBottomRightRadius: RADII.hero },
+  badge: { minHeight: 24, marginTop: 6, marginBottom: -10 },
   subject: { height: STAGE_HEIGHT, paddingBottom: PLATE_OVERHANG },
   vehicle: { width: '94%', maxWidth: 368 },
   plate: {
