@@ -38,6 +38,48 @@ export const MIGRATIONS: readonly string[] = [
     createdAt TEXT NOT NULL
   );
   CREATE INDEX expensesByVehicleOdometer ON expenses (vehicleId, odometerKm);
+  CREATE UNIQUE INDEX expensesByChallan ON expenses (vehicleId, challanId)
+    WHERE challanId IS NOT NULL;
+  -- One index for each combination of the list's filters, in the list's order.
+  CREATE INDEX expensesByDate ON expenses (date, createdAt);
+  CREATE INDEX expensesByVehicle ON expenses (vehicleId, date, createdAt);
+  CREATE INDEX expensesByCategory ON expenses (category, date, createdAt);
+  CREATE INDEX expensesByVehicleCategory ON expenses (vehicleId, category, date, createdAt);
+
+  -- Derived from expenses by the three triggers, so that no total reads the expenses themselves.
+  CREATE TABLE expenseTotals (
+    month TEXT NOT NULL,
+    vehicleId TEXT NOT NULL,
+    category TEXT NOT NULL,
+    totalPaise INTEGER NOT NULL,
+    expenseCount INTEGER NOT NULL,
+    PRIMARY KEY (month, vehicleId, category)
+  ) WITHOUT ROWID;
+
+  CREATE TRIGGER addInsertedExpense AFTER INSERT ON expenses BEGIN
+    INSERT INTO expenseTotals
+      VALUES (substr(NEW.date, 1, 7), NEW.vehicleId, NEW.category, NEW.amountPaise, 1)
+      ON CONFLICT DO UPDATE
+      SET totalPaise = totalPaise + NEW.amountPaise, expenseCount = expenseCount + 1;
+  END;
+
+  CREATE TRIGGER subtractDeletedExpense AFTER DELETE ON expenses BEGIN
+    UPDATE expenseTotals
+      SET totalPaise = totalPaise - OLD.amountPaise, expenseCount = expenseCount - 1
+      WHERE (month, vehicleId, category) = (substr(OLD.date, 1, 7), OLD.vehicleId, OLD.category);
+    DELETE FROM expenseTotals WHERE month = substr(OLD.date, 1, 7) AND expenseCount = 0;
+  END;
+
+  CREATE TRIGGER moveUpdatedExpense AFTER UPDATE ON expenses BEGIN
+    INSERT INTO expenseTotals
+      VALUES (substr(NEW.date, 1, 7), NEW.vehicleId, NEW.category, NEW.amountPaise, 1)
+      ON CONFLICT DO UPDATE
+      SET totalPaise = totalPaise + NEW.amountPaise, expenseCount = expenseCount + 1;
+    UPDATE expenseTotals
+      SET totalPaise = totalPaise - OLD.amountPaise, expenseCount = expenseCount - 1
+      WHERE (month, vehicleId, category) = (substr(OLD.date, 1, 7), OLD.vehicleId, OLD.category);
+    DELETE FROM expenseTotals WHERE month = substr(OLD.date, 1, 7) AND expenseCount = 0;
+  END;
 
   CREATE TABLE storyMarks (
     storyId TEXT PRIMARY KEY NOT NULL,

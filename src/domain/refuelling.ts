@@ -1,0 +1,47 @@
+import { formatNumber } from '@/utils/numbers';
+
+import type { Vehicle } from './vehicle';
+
+/** What can be bought. A hybrid runs on petrol. */
+export const FILL_FUELS = ['petrol', 'diesel', 'cng', 'electric'] as const;
+export type FillFuel = (typeof FILL_FUELS)[number];
+
+export const FUEL_UNITS: Record<FillFuel, { symbol: string; label: string }> = {
+  petrol: { symbol: 'L', label: 'Litres' },
+  diesel: { symbol: 'L', label: 'Litres' },
+  cng: { symbol: 'kg', label: 'Kilograms' },
+  electric: { symbol: 'kWh', label: 'Units charged' },
+};
+
+export const MAX_QUANTITY = 10_000;
+export const QUANTITY_FRACTION_DIGITS = 3;
+
+/** The vehicle's own fuel, then its second fuel if it has one. */
+export function getFillFuels(
+  vehicle: Pick<Vehicle, 'fuel' | 'secondaryFuel'>,
+): [FillFuel, ...FillFuel[]] {
+  const primaryFuel = toFillFuel(vehicle.fuel);
+  const secondaryFuel = toFillFuel(vehicle.secondaryFuel ?? vehicle.fuel);
+  return secondaryFuel === primaryFuel ? [primaryFuel] : [primaryFuel, secondaryFuel];
+}
+
+/** The quantity that `amountPaise` buys, to two decimals; null if it is not a valid quantity. */
+export function estimateQuantity(amountPaise: number, unitPriceRupees: number): number | null {
+  const quantity = Math.round(amountPaise / unitPriceRupees) / 100;
+  return quantity > 0 && quantity <= MAX_QUANTITY ? quantity : null;
+}
+
+/** "30 L", "8.25 kg". */
+export function formatQuantity(quantity: number, fuel: FillFuel): string {
+  const figure = formatNumber(quantity, { fractionDigits: QUANTITY_FRACTION_DIGITS });
+  return `${figure.replace(/\.?0+$/, '')} ${FUEL_UNITS[fuel].symbol}`;
+}
+
+/** "48,210 km", "450.5 km". */
+export function formatDistance(distanceKm: number): string {
+  return `${formatNumber(distanceKm, { fractionDigits: 1 }).replace(/\.0$/, '')} km`;
+}
+
+function toFillFuel(fuel: Vehicle['fuel']): FillFuel {
+  return fuel === 'hybrid' ? 'petrol' : fuel;
+}
