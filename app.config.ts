@@ -19,7 +19,14 @@ const config: ExpoConfig = {
   orientation: 'portrait',
   userInterfaceStyle: 'automatic',
   icon: './assets/images/icon.png',
-  ios: { bundleIdentifier: 'app.pahiya' },
+  ios: {
+    bundleIdentifier: 'app.pahiya',
+    infoPlist: {
+      // On iOS 16 the system's event dialog runs in the app's process and can read contacts.
+      NSContactsUsageDescription:
+        'The calendar uses your contacts only if you invite someone to a renewal reminder.',
+    },
+  },
   android: {
     package: 'app.pahiya',
     allowBackup: false,
@@ -47,6 +54,16 @@ const config: ExpoConfig = {
     [
       'expo-audio',
       { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: false },
+    ],
+    [
+      'expo-calendar',
+      {
+        // Leaves only NSCalendarsUsageDescription, which iOS 16 needs for the event dialog.
+        calendarPermission: 'Pahiya adds the renewal dates that you choose to your calendar.',
+        writeOnlyAccess: true,
+        writeOnlyCalendarPermission: false,
+        remindersPermission: false,
+      },
     ],
     [
       'expo-location',

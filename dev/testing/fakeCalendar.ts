@@ -1,5 +1,7 @@
-import type { CalendarAdapter } from '@/services/device/calendar';
+import type { CalendarAdapter, CalendarEvent } from '@/services/device/calendar';
 
 export function createFakeCalendar() {
-  return {} satisfies CalendarAdapter;
+  return {
+    openEventDialog: jest.fn(async (_event: CalendarEvent) => {}),
+  } satisfies CalendarAdapter;
 }

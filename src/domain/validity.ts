@@ -1,4 +1,5 @@
-import { countDaysBetween } from '@/utils/dates';
+import { countDaysBetween, formatDate } from '@/utils/dates';
+import { formatCount } from '@/utils/text';
 
 export const DUE_PERIOD_DAYS = 30;
 
@@ -11,6 +12,13 @@ export const DOCUMENT_LABELS: Record<DocumentKind, string> = {
   cngTest: 'CNG test',
 };
 
+export const DOCUMENT_DATE_FIELDS = {
+  insurance: 'insuranceUpto',
+  fitness: 'fitnessUpto',
+  puc: 'pucUpto',
+  cngTest: 'cngTestUpto',
+} as const satisfies Record<DocumentKind, keyof DocumentDates>;
+
 export type Validity =
   | { status: 'unknown' }
   | { status: 'exempt' }
@@ -18,6 +26,8 @@ export type Validity =
   | { status: 'valid' | 'due' | 'expired'; validUpto: string; daysLeft: number };
 
 export type VehicleDocument = { kind: DocumentKind } & Validity;
+
+export type DatedDocument = Extract<VehicleDocument, { validUpto: string }>;
 
 /** The fields that a Garage vehicle and a lookup result have in common. */
 export type DocumentDates = {
@@ -50,4 +60,13 @@ export function listDocuments(vehicle: DocumentDates, currentDate: string): Vehi
     documents.push({ kind: 'cngTest', ...getValidity(vehicle.cngTestUpto, currentDate) });
   }
   return documents;
+}
+
+/** Completes a sentence that starts with the document's label: "ends in 12 days". */
+export function describeExpiry({ status, daysLeft, validUpto }: DatedDocument): string {
+  if (status === 'valid') return `is valid until ${formatDate(validUpto)}`;
+  if (daysLeft === -1) return 'expired yesterday';
+  if (daysLeft < 0) return `expired on ${formatDate(validUpto)}`;
+  if (daysLeft === 0) return 'ends today';
+  return daysLeft === 1 ? 'ends tomorrow' : `ends in ${formatCount(daysLeft, 'day')}`;
 }

@@ -1,5 +1,7 @@
 import * as z from 'zod';
 
+import { joinDetails } from '@/utils/text';
+
 export const VEHICLE_TYPES = ['car', 'bike', 'other'] as const;
 export type VehicleType = (typeof VEHICLE_TYPES)[number];
 
@@ -91,4 +93,12 @@ export type GarageVehicle = Vehicle & { currentOdometerKm: number };
 
 export function formatMakeAndModel(vehicle: { make: string | null; model: string | null }): string {
   return [vehicle.make, vehicle.model].filter(Boolean).join(' ');
+}
+
+/** "Maruti Suzuki Wagon R · Petrol + CNG". */
+export function describeVehicle(vehicle: Vehicle): string {
+  const fuels = [vehicle.fuel, vehicle.secondaryFuel].flatMap((fuel) =>
+    fuel ? FUEL_LABELS[fuel] : [],
+  );
+  return joinDetails([formatMakeAndModel(vehicle), fuels.join(' + ')]);
 }

@@ -31,3 +31,25 @@ export function formatVehicleAge({ years, months, days, totalMonths }: VehicleAg
     .filter(Boolean)
     .join(' ');
 }
+
+export type AgeStart = { date: string; basis: 'registration' | 'purchase' };
+
+/** The date that a Garage vehicle's age counts from: its registration, else its purchase. */
+export function findAgeStart(vehicle: {
+  registrationDate: string | null;
+  purchaseDate: string | null;
+}): AgeStart | null {
+  if (vehicle.registrationDate) return { date: vehicle.registrationDate, basis: 'registration' };
+  return vehicle.purchaseDate ? { date: vehicle.purchaseDate, basis: 'purchase' } : null;
+}
+
+/** The day on which the age reaches `years`. A start on 29 February gives the 28th in other years. */
+export function getAnniversaryDate(startDate: string, years: number): string {
+  return addMonths(startDate, years * 12);
+}
+
+/** Says why an age cannot count from `startDate`, or returns undefined when it can. */
+export function findStartDateError(startDate: string, currentDate: string): string | undefined {
+  if (startDate > currentDate) return 'Can’t be in the future';
+  return startDate < '1900-01-01' ? 'Can’t be before 1900' : undefined;
+}
