@@ -37,7 +37,8 @@ export type RootStackParamList = {
   Expenses: { vehicleId?: string } | undefined;
   ExpenseForm: { expenseId?: string; vehicleId?: string } | undefined;
   Mileage: { vehicleId?: string } | undefined;
-  Loan: { onRoadPrice: number } | undefined;
+  /** `segment` selects the starting rate and tenure. */
+  Loan: { onRoadPrice: number; segment?: Segment } | undefined;
   Gst: undefined;
   Speedometer: undefined;
   /** The vehicle whose plate may be passed to a partner. */
