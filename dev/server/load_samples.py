@@ -13,6 +13,12 @@ ALLOWED_SETTINGS_MODULES = ("config.settings.development", "config.settings.test
 SAMPLE_MODULE_NAMES = ("staff", "catalog", "partners", "fuel")
 
 
+def load_all_samples() -> None:
+    with transaction.atomic():
+        for name in SAMPLE_MODULE_NAMES:
+            importlib.import_module(f"samples.{name}").load_samples()
+
+
 def main() -> None:
     settings_module = os.environ.get("DJANGO_SETTINGS_MODULE", "config.settings.production")
     if settings_module not in ALLOWED_SETTINGS_MODULES:
@@ -23,9 +29,7 @@ def main() -> None:
 
     sys.path.insert(0, str(SERVER_DIRECTORY))
     django.setup()
-    with transaction.atomic():
-        for name in SAMPLE_MODULE_NAMES:
-            importlib.import_module(f"samples.{name}").load_samples()
+    load_all_samples()
 
 
 if __name__ == "__main__":

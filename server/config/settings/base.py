@@ -165,7 +165,8 @@ if REDIS_URL:
     }
     CHANNEL_LAYERS["default"] = {
         "BACKEND": "channels_redis.core.RedisChannelLayer",
-        "CONFIG": {"hosts": [REDIS_URL]},
+        # The layer blocks on Redis for 5 s at a time; the client's default timeout is no longer.
+        "CONFIG": {"hosts": [{"address": REDIS_URL, "socket_timeout": 15}]},
     }
 
 CELERY_BROKER_URL = REDIS_URL or "memory://"

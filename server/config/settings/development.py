@@ -1,6 +1,7 @@
 from config.settings.base import *
 
-# Phones on the network reach this server, so DEBUG stays off: tracebacks go to the console.
+# Phones on the network reach this server, so tracebacks go to the console and not into pages.
+DEBUG = False
 SECRET_KEY = "insecure-development-key"
 ALLOWED_HOSTS = ["*"]
 DATABASES = {"default": env.db("DATABASE_URL", default="postgres:///pahiya")}
