@@ -22,7 +22,18 @@ function overrideOnlineState(isOnline: boolean): void {
   window.dispatchEvent(new Event(isOnline ? 'online' : 'offline'));
 }
 
+/** The status bar and home indicator of a typical phone. */
+const SAFE_AREA_INSETS = { top: 47, bottom: 24 };
+
 export const test = base.extend<Fixtures>({
+  page: async ({ context, page }, provide) => {
+    const session = await context.newCDPSession(page);
+    await session.send('Emulation.setSafeAreaInsetsOverride', { insets: SAFE_AREA_INSETS });
+    // Against `npm run dev`, Metro would reload the page whenever a file is saved.
+    await page.routeWebSocket(/\/(hot|message)$/, () => undefined);
+    await provide(page);
+  },
+
   pageErrors: [
     async ({ context }, provide) => {
       const errors: Error[] = [];

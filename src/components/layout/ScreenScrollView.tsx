@@ -1,5 +1,5 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
-import { type ReactNode, use } from 'react';
+import { type ReactNode, type Ref, use } from 'react';
 import { ScrollView, type ScrollViewProps, type ViewStyle } from 'react-native';
 import { KeyboardAwareScrollView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -14,6 +14,8 @@ type ScreenScrollViewProps = ScrollViewProps & {
   hasFooter?: boolean;
   /** Scrolls a focused field above the keyboard. */
   isForm?: boolean;
+  /** Not available on a form. */
+  ref?: Ref<ScrollView>;
 };
 
 /** The height of the home indicator, or 0 where the tab bar already covers it. */
@@ -36,6 +38,7 @@ export function ScreenScrollView({
   hasFooter,
   isForm,
   contentContainerStyle,
+  ref,
   ...props
 }: ScreenScrollViewProps): ReactNode {
   const padding = useContentPadding({ hasFooter });
@@ -51,6 +54,6 @@ export function ScreenScrollView({
   return isForm ? (
     <KeyboardAwareScrollView bottomOffset={FOCUSED_FIELD_OFFSET} {...scrollProps} />
   ) : (
-    <ScrollView {...scrollProps} />
+    <ScrollView ref={ref} {...scrollProps} />
   );
 }
