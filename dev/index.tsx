@@ -2,7 +2,7 @@
 import { registerRootComponent } from 'expo';
 import { Asset } from 'expo-asset';
 import { lazy, type ReactNode, Suspense } from 'react';
-import { Platform } from 'react-native';
+import { Platform, View } from 'react-native';
 
 import { phoneAdapters } from '@/services/device/phoneAdapters';
 
@@ -28,8 +28,10 @@ const App = lazy(async () => {
 function DevelopmentApp(): ReactNode {
   return (
     <Suspense>
-      <App apiUrl={apiUrl} device={isBrowser ? browserAdapters : phoneAdapters} />
-      {isBrowser && <DevelopmentOverlay />}
+      <View style={{ flex: 1 }}>
+        <App apiUrl={apiUrl} device={isBrowser ? browserAdapters : phoneAdapters} />
+        {isBrowser && <DevelopmentOverlay />}
+      </View>
     </Suspense>
   );
 }
