@@ -1,5 +1,5 @@
-import type { AlarmAdapter } from '@/services/device/alarm';
+import type { AlarmAdapter, Warning } from '@/services/device/alarm';
 
 export function createFakeAlarm() {
-  return {} satisfies AlarmAdapter;
+  return { playWarning: jest.fn(async (_warning: Warning) => {}) } satisfies AlarmAdapter;
 }

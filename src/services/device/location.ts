@@ -1,4 +1,4 @@
-import { openSettings, sendIntent } from 'expo-linking';
+import { openSettings } from 'expo-linking';
 import {
   Accuracy,
   getCurrentPositionAsync,
@@ -8,7 +8,7 @@ import {
   requestForegroundPermissionsAsync,
   watchPositionAsync,
 } from 'expo-location';
-import { Platform } from 'react-native';
+import { Linking, Platform } from 'react-native';
 
 import type { Coordinates } from '@/domain/cities';
 import type { SpeedReading } from '@/domain/speedTracking';
@@ -48,7 +48,7 @@ export const phoneLocation: LocationAdapter = {
   // iOS has no public link to its Location Services switch.
   openSettings: (access) =>
     access === 'servicesOff' && Platform.OS === 'android'
-      ? sendIntent('android.settings.LOCATION_SOURCE_SETTINGS')
+      ? Linking.sendIntent('android.settings.LOCATION_SOURCE_SETTINGS')
       : openSettings(),
 
   async getPosition() {
