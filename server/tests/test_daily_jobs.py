@@ -1,6 +1,7 @@
 import pytest
 from django.utils import timezone
 
+from config import celery_app
 from tests.support.gateway import Reply
 from tests.support.processes import wait_until
 
@@ -65,3 +66,11 @@ def test_fuel_job_runs_after_redis_and_the_database_restart(api, deployment, gat
     )
 
     assert (prices[0]["petrol"], prices[0]["sourceName"]) == (104.5, "Test feed")
+
+
+@pytest.mark.django_db
+def test_every_task_is_scheduled(settings):
+    celery_app.loader.import_default_modules()
+
+    task_names = {name for name in celery_app.tasks if name.startswith("apps.")}
+    assert {job["task"] for job in settings.CELERY_BEAT_SCHEDULE.values()} == task_names

@@ -165,7 +165,7 @@ if REDIS_URL:
     }
     CHANNEL_LAYERS["default"] = {
         "BACKEND": "channels_redis.core.RedisChannelLayer",
-        # The layer blocks on Redis for 5 s at a time; the client's default timeout is no longer.
+        # The layer blocks on Redis for 5 s at a time; the default socket timeout is also 5 s.
         "CONFIG": {"hosts": [{"address": REDIS_URL, "socket_timeout": 15}]},
     }
 
@@ -184,6 +184,10 @@ CELERY_BEAT_SCHEDULE = {
     "refresh-fuel-prices": {
         "task": "apps.fuel.tasks.refresh_fuel_prices",
         "schedule": crontab(hour="6,12", minute=30),
+    },
+    "announce-due-stories": {
+        "task": "apps.stories.tasks.announce_due_stories",
+        "schedule": crontab(minute="*"),
     },
 }
 

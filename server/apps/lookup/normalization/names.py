@@ -52,6 +52,7 @@ SHORT_MODEL_WORDS = {
     *("ACE", "AIR", "APE", "BUS", "CAB", "DIO", "EON", "GEN", "GO", "MAX", "NEO", "NEW"),
     *("ONE", "OPT", "PEP", "PRO", "RAY", "TOP", "VAN", "ZEN"),
 }
+ENGINE_CODES = {"CRDI", "DDIS", "DTEC", "DTSI", "MPFI", "TDCI", "VTEC"}
 OFFICE_ACRONYMS = {
     "RTO",
     "ARTO",
@@ -101,7 +102,7 @@ def _format_model_word(match: re.Match[str]) -> str:
     word = match[0]
     if not (word.isalpha() and word.isupper()):
         return word
-    is_code = len(word) <= 3 or not re.search("[AEIOUY]", word)
+    is_code = len(word) <= 3 or word in ENGINE_CODES or not re.search("[AEIOUY]", word)
     return word if is_code and word not in SHORT_MODEL_WORDS else word.capitalize()
 
 

@@ -37,6 +37,7 @@ def test_maker_becomes_its_brand(maker, expected):
         ("ROYAL-ENFIELD", "ROYAL-ENFIELD CLASSIC 350", ("Royal Enfield", "Classic 350")),
         ("OLA ELECTRIC", "OLA S1 PRO", ("Ola", "S1 Pro")),
         ("TATA MOTORS LTD", "NEXON EV XZ+", ("Tata", "Nexon EV XZ+")),
+        ("HYUNDAI MOTOR INDIA LTD", "CRETA 1.5 CRDI SX", ("Hyundai", "Creta 1.5 CRDI SX")),
         ("TVS MOTOR COMPANY LTD", "iQube", ("TVS", "iQube")),
         ("SKODA AUTO VOLKSWAGEN INDIA PVT LTD", "VOLKSWAGEN POLO", ("Volkswagen", "Polo")),
         ("SKODA AUTO VOLKSWAGEN INDIA PVT LTD", "SLAVIA", ("Skoda Volkswagen", "Slavia")),
