@@ -14,7 +14,11 @@ import { Sheet } from '../layout/Sheet';
 import { Field, type FieldProps, FieldValue, useFieldBoxStyle } from './Field';
 
 /** The platform's picker always has a selection, so "none" must be one of the options. */
-type SelectProps<Value extends string> = ChoiceProps<Value> & { value: Value };
+type SelectProps<Value extends string> = ChoiceProps<Value> & {
+  value: Value;
+  /** Gets the final value once the picker has closed. `onChange` follows each turn of a wheel. */
+  onCommit?: (value: Value) => void;
+};
 
 /** Opens the platform's picker when `children`, which show the value, are tapped. */
 export function Select<Value extends string>(
@@ -65,6 +69,7 @@ function DialogSelect<Value extends string>({
   options,
   value,
   onChange,
+  onCommit,
   children,
 }: SelectProps<Value> & { children: ReactNode }): ReactNode {
   return (
@@ -74,7 +79,10 @@ function DialogSelect<Value extends string>({
         accessibilityLabel={label}
         prompt={label}
         selectedValue={value}
-        onValueChange={(selectedValue) => onChange(selectedValue)}
+        onValueChange={(selectedValue) => {
+          onChange(selectedValue);
+          onCommit?.(selectedValue);
+        }}
         style={styles.invisiblePicker}
       >
         {renderItems(options)}
@@ -106,6 +114,7 @@ function WheelSelect<Value extends string>({
       <Sheet
         isVisible={isOpen}
         onClose={closeSheet}
+        onDismiss={() => props.onCommit?.(value)}
         title={label}
         footer={<Button label="Done" onPress={closeSheet} />}
       >

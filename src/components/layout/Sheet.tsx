@@ -19,6 +19,8 @@ const DISMISS_DISTANCE = 80;
 type SheetProps = {
   isVisible: boolean;
   onClose: () => void;
+  /** iOS only. Called once the sheet has left the screen, when another may be presented. */
+  onDismiss?: () => void;
   title?: string;
   /** Replaces the close button beside the title. */
   headerAction?: ReactNode;
@@ -38,6 +40,7 @@ export function Sheet({ isVisible, ...props }: SheetProps): ReactNode {
       statusBarTranslucent
       navigationBarTranslucent
       onRequestClose={props.onClose}
+      onDismiss={props.onDismiss}
     >
       {/* A modal is a separate native root, with no gesture handling of its own on Android. */}
       <GestureHandlerRootView>
