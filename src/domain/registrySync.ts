@@ -3,13 +3,15 @@ import { formatCount } from '@/utils/text';
 
 import type { Challan } from './challans';
 import { DOCUMENT_DATE_FIELDS, DOCUMENT_LABELS, type DocumentDates } from './validity';
-import type { Vehicle } from './vehicle';
+import type { Vehicle, VehicleType } from './vehicle';
 
 /** The fields of a lookup result that the Garage reads. */
 export type RegistryRecord = DocumentDates & {
   make: string | null;
   model: string | null;
   regDate: string | null;
+  vehicleType?: VehicleType | null;
+  vehicleClass?: string | null;
   registrationStatus?: string | null;
   challans: Challan[];
   areChallansAvailable?: boolean | null;

@@ -47,18 +47,25 @@ export function getValidity(validUpto: string | null | undefined, currentDate: s
   return { status: daysLeft <= DUE_PERIOD_DAYS ? 'due' : 'valid', validUpto, daysLeft };
 }
 
+/** An electric vehicle needs no PUC certificate, and only a CNG vehicle needs a cylinder test. */
+export function listRequiredDocumentKinds({
+  fuel,
+  secondaryFuel,
+}: Pick<DocumentDates, 'fuel' | 'secondaryFuel'>): DocumentKind[] {
+  const kinds: DocumentKind[] = ['insurance', 'fitness'];
+  if (fuel !== 'electric') kinds.push('puc');
+  if (fuel === 'cng' || secondaryFuel === 'cng') kinds.push('cngTest');
+  return kinds;
+}
+
 export function listDocuments(vehicle: DocumentDates, currentDate: string): VehicleDocument[] {
-  const pucValidity: Validity =
-    vehicle.fuel === 'electric' ? { status: 'exempt' } : getValidity(vehicle.pucUpto, currentDate);
-  const documents: VehicleDocument[] = [
-    { kind: 'insurance', ...getValidity(vehicle.insuranceUpto, currentDate) },
-    { kind: 'fitness', ...getValidity(vehicle.fitnessUpto, currentDate) },
-    { kind: 'puc', ...pucValidity },
-  ];
-  const usesCng = vehicle.fuel === 'cng' || vehicle.secondaryFuel === 'cng';
-  if (usesCng && vehicle.cngTestUpto !== undefined) {
-    documents.push({ kind: 'cngTest', ...getValidity(vehicle.cngTestUpto, currentDate) });
-  }
+  const documents = listRequiredDocumentKinds(vehicle)
+    .filter((kind) => kind !== 'cngTest' || vehicle.cngTestUpto !== undefined)
+    .map((kind): VehicleDocument => ({
+      kind,
+      ...getValidity(vehicle[DOCUMENT_DATE_FIELDS[kind]], currentDate),
+    }));
+  if (vehicle.fuel === 'electric') documents.push({ kind: 'puc', status: 'exempt' });
   return documents;
 }
 

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 
+import { OFFICIAL_LINKS } from '@/domain/officialLinks';
 import type { DocumentKind } from '@/domain/validity';
 import { useIsOnline } from '@/hooks/useIsOnline';
 import { useOpenLink } from '@/hooks/useOpenLink';
@@ -14,12 +15,12 @@ const RENEWALS: Record<DocumentKind, { title: string; subtitle: string; url?: st
   fitness: {
     title: 'Renew on Parivahan',
     subtitle: 'Apply on the official site',
-    url: 'https://vahan.parivahan.gov.in/vahanservice/',
+    url: OFFICIAL_LINKS.vehicleServices,
   },
   puc: {
     title: 'Renew at a PUC centre',
     subtitle: 'Find one on the official site',
-    url: 'https://puc.parivahan.gov.in/puc/',
+    url: OFFICIAL_LINKS.puc,
   },
   cngTest: { title: 'Renew at a cylinder testing station', subtitle: 'Then set the new date here' },
 };

@@ -1,12 +1,124 @@
-import type { ReactNode } from 'react';
+import { useNavigation } from '@react-navigation/native';
+import { type ReactNode, useEffect, useState } from 'react';
 
+import { Button } from '@/components/controls/Button';
+import { IconButton } from '@/components/controls/IconButton';
+import { DocumentSheet } from '@/components/garage/DocumentSheet';
 import { Screen } from '@/components/layout/Screen';
+import { ScreenFooter } from '@/components/layout/ScreenFooter';
 import { ScreenHeader } from '@/components/layout/ScreenHeader';
+import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
+import { ValidityCards } from '@/components/vehicle/ValidityCards';
+import { HeroVehicle, VehicleHero, VehicleHeroHeader } from '@/components/vehicle/VehicleHero';
+import { formatRegistrationNumber } from '@/domain/registration';
+import { type DocumentKind, listDocuments, type VehicleDocument } from '@/domain/validity';
+import { describeVehicle, type GarageVehicle } from '@/domain/vehicle';
+import { useCurrentDate } from '@/hooks/useCurrentDate';
+import { useHeroScroll } from '@/hooks/useHeroScroll';
+import { useVehicle } from '@/hooks/useVehicles';
+import type { RootScreenProps } from '@/navigation/types';
+import { showToast } from '@/store/toastStore';
+import { joinDetails } from '@/utils/text';
 
-export function VehicleDetailScreen(): ReactNode {
+import { DeleteVehicleSheet } from './DeleteVehicleSheet';
+import { MissingVehicleView } from './MissingVehicleView';
+import { OdometerCard } from './OdometerCard';
+import { RegistryRefresh } from './RegistryRefresh';
+import { VehicleTiles } from './VehicleTiles';
+
+export function VehicleDetailScreen({
+  navigation,
+  route,
+}: RootScreenProps<'VehicleDetail'>): ReactNode {
+  const vehicle = useVehicle(route.params.vehicleId);
+  const [isDeleted, setIsDeleted] = useState(false);
+  useEffect(() => {
+    if (!isDeleted) return;
+    showToast({ message: 'Vehicle deleted' });
+    navigation.goBack();
+  }, [isDeleted, navigation]);
+
+  if (vehicle) {
+    return (
+      <VehicleDetail key={vehicle.id} vehicle={vehicle} onDeleted={() => setIsDeleted(true)} />
+    );
+  }
   return (
     <Screen>
-      <ScreenHeader title="VehicleDetail" />
+      <ScreenHeader title="Vehicle" />
+      {!isDeleted && <MissingVehicleView />}
+    </Screen>
+  );
+}
+
+type VehicleDetailProps = { vehicle: GarageVehicle; onDeleted: () => void };
+
+function VehicleDetail({ vehicle, onDeleted }: VehicleDetailProps): ReactNode {
+  const navigation = useNavigation();
+  const currentDate = useCurrentDate();
+  const { isCollapsed, scrollProps } = useHeroScroll();
+  const [documentKind, setDocumentKind] = useState<DocumentKind | null>(null);
+  const [isConfirmingDelete, setIsConfirmingDelete] = useState(false);
+  const { id: vehicleId, regNo, color } = vehicle;
+  const subtitle =
+    isCollapsed && regNo
+      ? formatRegistrationNumber(regNo)
+      : joinDetails([describeVehicle(vehicle), vehicle.registrationDate?.slice(0, 4)]);
+
+  function openDocument({ kind, status }: VehicleDocument): void {
+    if (status === 'exempt') showToast({ message: 'Electric vehicles need no PUC certificate' });
+    else setDocumentKind(kind);
+  }
+
+  return (
+    <Screen overlayStatusBar="light">
+      <VehicleHeroHeader isCollapsed={isCollapsed} paint={color}>
+        <ScreenHeader title={vehicle.nickname} subtitle={subtitle}>
+          <IconButton
+            icon="pencil-outline"
+            label="Edit"
+            onPress={() => navigation.navigate('VehicleForm', { vehicleId })}
+          />
+          <IconButton
+            icon="trash-can-outline"
+            label="Delete"
+            onPress={() => setIsConfirmingDelete(true)}
+          />
+        </ScreenHeader>
+      </VehicleHeroHeader>
+      <ScreenScrollView hasFooter {...scrollProps}>
+        <VehicleHero regNo={regNo} isElectric={vehicle.fuel === 'electric'} paint={color}>
+          <HeroVehicle bodyType={vehicle.bodyType} color={color} />
+        </VehicleHero>
+        <ValidityCards
+          documents={listDocuments(vehicle, currentDate)}
+          unknownCaption="Tap to add"
+          onPress={openDocument}
+        />
+        {regNo !== null && <RegistryRefresh key={regNo} regNo={regNo} />}
+        <OdometerCard vehicle={vehicle} />
+        <VehicleTiles vehicle={vehicle} />
+      </ScreenScrollView>
+      <ScreenFooter>
+        <Button
+          label="Add expense"
+          icon="plus"
+          onPress={() => navigation.navigate('ExpenseForm', { vehicleId })}
+        />
+      </ScreenFooter>
+      {documentKind && (
+        <DocumentSheet
+          vehicle={vehicle}
+          kind={documentKind}
+          onClose={() => setDocumentKind(null)}
+        />
+      )}
+      <DeleteVehicleSheet
+        vehicle={vehicle}
+        isVisible={isConfirmingDelete}
+        onCancel={() => setIsConfirmingDelete(false)}
+        onDeleted={onDeleted}
+      />
     </Screen>
   );
 }
