@@ -10,12 +10,15 @@ type IconSquareProps = {
   icon: IconName;
   /** A solid square with a white icon. Without a tone, the square is a quiet inset. */
   tone?: Tone;
+  /** A literal colour from the theme module, in place of `tone`. */
+  fill?: string;
   size?: number;
 };
 
-export function IconSquare({ icon, tone, size = 40 }: IconSquareProps): ReactNode {
+export function IconSquare({ icon, tone, fill, size = 40 }: IconSquareProps): ReactNode {
   const colors = useColors();
-  const backgroundColor = tone ? colors.tones[tone].solid : colors.surfaceInset;
+  const solidColor = tone ? colors.tones[tone].solid : fill;
+  const backgroundColor = solidColor ?? colors.surfaceInset;
   return (
     <View
       style={[
@@ -23,7 +26,7 @@ export function IconSquare({ icon, tone, size = 40 }: IconSquareProps): ReactNod
         { width: size, height: size, borderRadius: size * 0.33, backgroundColor },
       ]}
     >
-      <Icon name={icon} size={size * 0.55} fill={tone && FIXED_COLORS.white} />
+      <Icon name={icon} size={size * 0.55} fill={solidColor && FIXED_COLORS.white} />
     </View>
   );
 }
