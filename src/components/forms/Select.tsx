@@ -49,12 +49,17 @@ export function SelectField<Value extends string>({
 export function SelectChip<Value extends string>({
   icon,
   isSelected,
+  text,
   ...props
-}: SelectProps<Value> & Pick<ChipFaceProps, 'icon' | 'isSelected'>): ReactNode {
+}: SelectProps<Value> &
+  Pick<ChipFaceProps, 'icon' | 'isSelected'> & {
+    /** Replaces the selected option's label on the chip. */
+    text?: string;
+  }): ReactNode {
   return (
     <Select {...props}>
       <ChipFace
-        label={getSelectedLabel(props)}
+        label={text ?? getSelectedLabel(props)}
         icon={icon}
         isSelected={isSelected}
         trailingIcon="chevron-down"
