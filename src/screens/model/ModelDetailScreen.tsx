@@ -1,12 +1,74 @@
-import type { ReactNode } from 'react';
+import { useQueryClient } from '@tanstack/react-query';
+import { type ReactNode, useState } from 'react';
 
+import { PullToRefresh } from '@/components/feedback/PullToRefresh';
+import { StaleContentBanner } from '@/components/feedback/QueryStatus';
 import { Screen } from '@/components/layout/Screen';
 import { ScreenHeader } from '@/components/layout/ScreenHeader';
+import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
+import { useHeroScroll } from '@/hooks/useHeroScroll';
+import { useModelDetailQuery } from '@/hooks/useModelDetail';
+import { useModelsQuery } from '@/hooks/useModels';
+import type { RootScreenProps } from '@/navigation/types';
+import { QUERY_SCOPE } from '@/services/cache/queryCache';
+import { HEADER_HEIGHT } from '@/theme/metrics';
 
-export function ModelDetailScreen(): ReactNode {
+import { getFooterLink, ModelFooter } from './ModelFooter';
+import { GALLERY_HEIGHT, ModelGallery } from './ModelGallery';
+import { ModelHeader } from './ModelHeader';
+import { isModelRemoved, ModelPlaceholder } from './ModelPlaceholder';
+import { ModelSections } from './ModelSections';
+import { ModelTitle } from './ModelTitle';
+
+export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): ReactNode {
+  const { modelId } = route.params;
+  const queryClient = useQueryClient();
+  const query = useModelDetailQuery(modelId);
+  const listedModel = useModelsQuery().data?.find(({ id }) => id === modelId);
+  const [variantId, setVariantId] = useState(route.params.variantId);
+  const { isCollapsed, scrollProps } = useHeroScroll(GALLERY_HEIGHT - HEADER_HEIGHT);
+
+  const detail = query.data;
+  // The list's entry supplies the picture, name and price range until the details arrive.
+  const model = detail ?? listedModel;
+  if (!model || isModelRemoved(query)) {
+    return (
+      <Screen>
+        <ScreenHeader title="Model" />
+        <ScreenScrollView>
+          <ModelPlaceholder query={query} skeletonHeights={[200, 64, 68, 200]} />
+        </ScreenScrollView>
+      </Screen>
+    );
+  }
+
+  const variant = detail?.variants.find(({ id }) => id === variantId) ?? detail?.variants[0];
+  const link = getFooterLink(model);
+  const hasFooter = variant !== undefined || link !== undefined;
+  const refresh = (): Promise<unknown> =>
+    Promise.all([
+      query.refetch(),
+      queryClient.invalidateQueries({ queryKey: [QUERY_SCOPE.content, 'pricing'] }),
+    ]);
+
   return (
-    <Screen>
-      <ScreenHeader title="ModelDetail" />
+    <Screen overlayStatusBar="auto">
+      <ModelHeader model={model} subtitle={variant?.name} isCollapsed={isCollapsed} />
+      <ScreenScrollView
+        hasFooter={hasFooter}
+        refreshControl={<PullToRefresh onRefresh={refresh} />}
+        {...scrollProps}
+      >
+        <ModelGallery model={model} />
+        <ModelTitle model={model} />
+        <StaleContentBanner query={{ ...query, refetch: refresh }} />
+        {detail ? (
+          <ModelSections model={detail} variant={variant} onSelectVariant={setVariantId} />
+        ) : (
+          <ModelPlaceholder query={query} skeletonHeights={[68, 60, 200]} />
+        )}
+      </ScreenScrollView>
+      {hasFooter && <ModelFooter model={model} variant={variant} link={link} />}
     </Screen>
   );
 }

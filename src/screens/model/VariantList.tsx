@@ -1,0 +1,107 @@
+import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { ListCard } from '@/components/base/Card';
+import { Icon } from '@/components/base/Icon';
+import { Column, Row } from '@/components/base/Stack';
+import { Text } from '@/components/base/Text';
+import { Touchable } from '@/components/base/Touchable';
+import { useCurrency } from '@/hooks/useCurrency';
+import type { Variant } from '@/services/api/catalogApi';
+import type { OnRoadPrice } from '@/services/api/pricingApi';
+import { playHaptic } from '@/services/device/haptics';
+import { joinDetails } from '@/utils/text';
+
+import { formatDrivetrain } from './variantText';
+
+type VariantListProps = {
+  variants: Variant[];
+  prices: OnRoadPrice[];
+  selectedId: string;
+  onSelect: (variantId: string) => void;
+};
+
+export function VariantList({
+  variants,
+  prices,
+  selectedId,
+  onSelect,
+}: VariantListProps): ReactNode {
+  return (
+    <View role="radiogroup" aria-label="Variants">
+      <ListCard>
+        {variants.map((variant) => (
+          <VariantRow
+            key={variant.id}
+            variant={variant}
+            price={prices.find(({ variantId }) => variantId === variant.id)}
+            isSelected={variant.id === selectedId}
+            onSelect={onSelect}
+          />
+        ))}
+      </ListCard>
+    </View>
+  );
+}
+
+type VariantRowProps = Pick<VariantListProps, 'onSelect'> & {
+  variant: Variant;
+  price: OnRoadPrice | undefined;
+  isSelected: boolean;
+};
+
+function VariantRow({ variant, price, isSelected, onSelect }: VariantRowProps): ReactNode {
+  const { formatShortRupees } = useCurrency();
+  const exShowroom = formatShortRupees(variant.exShowroom);
+  const onRoad = price?.status === 'estimated' ? formatShortRupees(price.total) : null;
+  const drivetrain = formatDrivetrain(variant);
+  const efficiency = variant.specs.Mileage ?? variant.specs.Range;
+  const label = [
+    variant.name,
+    drivetrain,
+    onRoad && `${onRoad} on-road`,
+    `${exShowroom} ex-showroom`,
+  ];
+
+  return (
+    <Touchable
+      role="radio"
+      aria-label={label.filter(Boolean).join(', ')}
+      aria-checked={isSelected}
+      onPress={() => {
+        playHaptic('selection');
+        onSelect(variant.id);
+      }}
+      style={styles.row}
+    >
+      <Icon
+        name={isSelected ? 'radiobox-marked' : 'radiobox-blank'}
+        color={isSelected ? 'primary' : 'secondary'}
+      />
+      <Column fill gap={2}>
+        <Row gap={8} align="flex-start">
+          <Text variant="label" style={styles.name}>
+            {variant.name}
+          </Text>
+          <Text variant="label" font="extraBold">
+            {onRoad ?? exShowroom}
+          </Text>
+        </Row>
+        <Row gap={8} align="flex-start">
+          <Text variant="caption" font="medium" color="secondary" style={styles.name}>
+            {joinDetails([drivetrain, efficiency?.replace(' ', '\u00A0')])}
+          </Text>
+          <Text variant="caption" color="secondary" align="right" style={styles.exShowroom}>
+            {onRoad ? `${exShowroom} ex-showroom` : 'ex-showroom'}
+          </Text>
+        </Row>
+      </Column>
+    </Touchable>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center', gap: 10, minHeight: 64, paddingVertical: 11 },
+  name: { flex: 1 },
+  exShowroom: { maxWidth: '60%' },
+});
