@@ -16,6 +16,18 @@ export const EXPENSE_CATEGORIES = [
 ] as const;
 export type ExpenseCategory = (typeof EXPENSE_CATEGORIES)[number];
 
+export const CATEGORY_LABELS: Record<ExpenseCategory, string> = {
+  fuel: 'Fuel',
+  service: 'Service',
+  repair: 'Repair',
+  insurance: 'Insurance',
+  fine: 'Fine',
+  parking: 'Parking',
+  toll: 'Toll',
+  accessory: 'Accessory',
+  other: 'Other',
+};
+
 export const MAINTENANCE_CATEGORIES: readonly ExpenseCategory[] = ['service', 'repair'];
 
 export const MAX_AMOUNT_PAISE = 1_000_000_000;

@@ -1,12 +1,27 @@
 import type { ReactNode } from 'react';
 
 import { Screen } from '@/components/layout/Screen';
-import { ScreenHeader } from '@/components/layout/ScreenHeader';
+import { useVehiclesQuery } from '@/hooks/useVehicles';
+import type { RootScreenProps } from '@/navigation/types';
 
-export function ExpensesScreen(): ReactNode {
+import { ExpenseHistory } from './ExpenseHistory';
+import { UnavailableContent } from './UnavailableContent';
+
+export function ExpensesScreen({ route }: RootScreenProps<'Expenses'>): ReactNode {
+  const vehiclesQuery = useVehiclesQuery();
+  const vehicles = vehiclesQuery.data ?? [];
+  const initialVehicleId = vehicles.find(({ id }) => id === route.params?.vehicleId)?.id ?? null;
   return (
     <Screen>
-      <ScreenHeader title="Expenses" />
+      {vehicles.length > 0 ? (
+        <ExpenseHistory
+          key={initialVehicleId}
+          vehicles={vehicles}
+          initialVehicleId={initialVehicleId}
+        />
+      ) : (
+        <UnavailableContent title="Expenses" queries={[vehiclesQuery]} />
+      )}
     </Screen>
   );
 }

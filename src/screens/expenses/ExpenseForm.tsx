@@ -1,0 +1,113 @@
+import { zodResolver } from '@hookform/resolvers/zod';
+import { useNavigation } from '@react-navigation/native';
+import { type ReactNode, useEffect, useMemo, useState } from 'react';
+import { useForm, useWatch } from 'react-hook-form';
+import { Keyboard } from 'react-native';
+
+import { Button } from '@/components/controls/Button';
+import { IconButton } from '@/components/controls/IconButton';
+import { Banner } from '@/components/feedback/Banner';
+import { ConfirmSheet } from '@/components/feedback/ConfirmSheet';
+import { DiscardChangesSheet } from '@/components/forms/DiscardChangesSheet';
+import { ScreenFooter } from '@/components/layout/ScreenFooter';
+import { ScreenHeader } from '@/components/layout/ScreenHeader';
+import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
+import type { Expense } from '@/domain/expense';
+import { createExpenseFormSchema, getInitialFormValues } from '@/domain/expenseForm';
+import { getFillFuels } from '@/domain/refuelling';
+import type { GarageVehicle } from '@/domain/vehicle';
+import { useCurrentDate } from '@/hooks/useCurrentDate';
+import { playHaptic } from '@/services/device/haptics';
+
+import { AmountCard } from './AmountCard';
+import { CategoryGrid } from './CategoryGrid';
+import { DetailFields } from './DetailFields';
+import { useExpenseActions } from './useExpenseActions';
+
+type ExpenseFormProps = {
+  /** Null for a new expense. */
+  expense: Expense | null;
+  vehicles: GarageVehicle[];
+  initialVehicle: GarageVehicle;
+};
+
+export function ExpenseForm({ expense, vehicles, initialVehicle }: ExpenseFormProps): ReactNode {
+  const navigation = useNavigation();
+  const currentDate = useCurrentDate();
+  // A saved date stays valid in a time zone where that day has not begun yet.
+  const latestDate = expense && expense.date > currentDate ? expense.date : currentDate;
+  const schema = useMemo(() => createExpenseFormSchema(latestDate), [latestDate]);
+  const [defaultValues] = useState(() =>
+    getInitialFormValues(expense, initialVehicle, currentDate),
+  );
+  const form = useForm({ resolver: zodResolver(schema), defaultValues });
+  const { control, formState, handleSubmit, getValues, setValue } = form;
+  const vehicleId = useWatch({ control, name: 'vehicleId' });
+  const vehicle = vehicles.find(({ id }) => id === vehicleId) ?? initialVehicle;
+  const actions = useExpenseActions(expense, vehicle);
+  const { isFinished, failure, odometerWarning } = actions;
+  const { isDirty, isSubmitting } = formState;
+
+  // Leaves after the render in which the discard guard is released.
+  useEffect(() => {
+    if (isFinished) navigation.goBack();
+  }, [isFinished, navigation]);
+
+  function selectVehicle(id: string): void {
+    setValue('vehicleId', id, { shouldDirty: true });
+    const fuels = getFillFuels(vehicles.find((item) => item.id === id) ?? vehicle);
+    if (!fuels.includes(getValues('fuel'))) setValue('fuel', fuels[0]);
+  }
+
+  const submitForm = handleSubmit(
+    (details) => {
+      Keyboard.dismiss();
+      return actions.submitDetails(details);
+    },
+    () => playHaptic('error'),
+  );
+
+  return (
+    <>
+      <ScreenHeader title={expense ? 'Edit expense' : 'Add expense'}>
+        {expense && (
+          <IconButton
+            icon="trash-can-outline"
+            label="Delete expense"
+            onPress={actions.deleteExpense}
+          />
+        )}
+      </ScreenHeader>
+      <ScreenScrollView isForm hasFooter>
+        <AmountCard
+          control={control}
+          vehicles={vehicles}
+          vehicle={vehicle}
+          onSelectVehicle={selectVehicle}
+          isAutoFocused={expense === null}
+        />
+        <CategoryGrid control={control} />
+        <DetailFields form={form} vehicle={vehicle} />
+      </ScreenScrollView>
+      <ScreenFooter>
+        {failure && <Banner tone="red" icon="alert-circle" {...failure} />}
+        <Button
+          label="Save expense"
+          icon="check"
+          isBusy={isSubmitting || isFinished}
+          onPress={submitForm}
+        />
+      </ScreenFooter>
+      <ConfirmSheet
+        isVisible={odometerWarning !== null}
+        title="The odometer runs backwards"
+        message={odometerWarning ?? ''}
+        confirmLabel="Save anyway"
+        cancelLabel="Fix the reading"
+        onConfirm={actions.confirmReading}
+        onCancel={actions.dismissWarning}
+      />
+      <DiscardChangesSheet hasUnsavedChanges={isDirty && !isFinished} />
+    </>
+  );
+}
