@@ -3,6 +3,10 @@ import { type BodyType, type Fuel, FUEL_LABELS, FUELS } from './vehicle';
 export const SEGMENTS = ['car', 'bike'] as const;
 export type Segment = (typeof SEGMENTS)[number];
 
+export function getOtherSegment(segment: Segment): Segment {
+  return segment === 'car' ? 'bike' : 'car';
+}
+
 export type CatalogVariant = { id: string; fuel: Fuel; exShowroom: number };
 
 /** The fields of a listed model that the catalogue's rules read. */

@@ -2,7 +2,7 @@ import { replaceEqualDeep } from '@tanstack/react-query';
 import { useMemo, useState } from 'react';
 import { useStore } from 'zustand';
 
-import type { Segment } from '@/domain/catalog';
+import { type Segment, SEGMENTS } from '@/domain/catalog';
 import { addToTray, MAX_COMPARED_VARIANTS, replaceInTray } from '@/domain/compareTray';
 import { playHaptic } from '@/services/device/haptics';
 import { showToast } from '@/store/toastStore';
@@ -45,10 +45,13 @@ export function useCompareTray(segment: Segment): CompareTrayControls {
 
     function addVariant(variantId: string): boolean {
       const variantIds = addToTray(readIds(), variantId);
-      playHaptic(variantIds ? 'impact' : 'error');
-      if (variantIds) saveIds(variantIds);
-      else showToast({ message: `Compare up to ${MAX_COMPARED_VARIANTS}` });
-      return variantIds !== null;
+      if (variantIds === null) {
+        showTrayFullMessage();
+        return false;
+      }
+      playHaptic('impact');
+      saveIds(variantIds);
+      return true;
     }
 
     function removeVariants(variantIds: string[]): void {
@@ -67,6 +70,17 @@ export function useCompareTray(segment: Segment): CompareTrayControls {
       replaceVariant: (oldId, newId) => saveIds(replaceInTray(readIds(), oldId, newId)),
     };
   }, [compareTrayStore, segment, storedIds, unlistedIds]);
+}
+
+/** The segments whose tray has a variant. */
+export function useFilledSegments(): Segment[] {
+  const trays = useStore(useServices().compareTrayStore, (state) => state.value);
+  return SEGMENTS.filter((segment) => trays[segment].length > 0);
+}
+
+export function showTrayFullMessage(): void {
+  playHaptic('error');
+  showToast({ message: `Compare up to ${MAX_COMPARED_VARIANTS}` });
 }
 
 /** Keeps the identity of `value` while its contents are equal. */

@@ -27,3 +27,12 @@ export function formatExpectedLaunch(model: Model, currentDate: string): string 
 export function formatCardLabel(model: Model, details: (string | null | undefined)[]): string {
   return [formatModelName(model), ...details].filter(Boolean).join(', ');
 }
+
+/** "Oct 2026" or "Sep 2025 to Oct 2026". Null when no date is known. */
+export function formatPriceDates(priceDates: (string | null)[]): string | null {
+  const dates = [...new Set(priceDates)].filter((date) => date !== null).sort();
+  const months = [dates[0], dates.at(-1)].flatMap((date) =>
+    date ? formatDate(date, 'MMM YYYY') : [],
+  );
+  return [...new Set(months)].join(' to ') || null;
+}

@@ -1,0 +1,62 @@
+import { useQueries, type UseQueryResult } from '@tanstack/react-query';
+
+import type { Specifications } from '@/domain/comparison';
+import { FUEL_LABELS } from '@/domain/vehicle';
+import {
+  fetchModelDetail,
+  type Model,
+  type ModelDetail,
+  type ModelSummary,
+  type VariantSummary,
+} from '@/services/api/catalogApi';
+import { QUERY_SCOPE } from '@/services/cache/queryCache';
+
+import { useModelsQuery } from './useModels';
+import { useServices } from './useServices';
+import { useVariantQueries } from './useVariants';
+
+export type TrayVariant = VariantSummary &
+  Specifications & {
+    model: ModelSummary;
+    /** Null while only the model list's summary of the variant is on the device. */
+    priceDate: string | null;
+  };
+
+type ComparedVariants = { variants: TrayVariant[]; queries: UseQueryResult[] };
+
+/**
+ * Each of `variantIds` from the fullest source on the device: its own response, else the stored
+ * detail of its model, else the model list.
+ */
+export function useComparedVariants(variantIds: string[]): ComparedVariants {
+  const { apiClient } = useServices();
+  const models = useModelsQuery().data ?? [];
+  const queries = useVariantQueries(variantIds);
+  const unloadedIds = variantIds.filter((_, index) => queries[index]?.isLoadingError);
+  const detailQueries = useQueries({
+    queries: [...new Set(unloadedIds.flatMap((id) => findVariant(models, id)?.model.id ?? []))].map(
+      (modelId) => ({
+        // The key of useModelDetailQuery, whose stored response this restores.
+        queryKey: [QUERY_SCOPE.content, 'catalog', 'model', modelId],
+        queryFn: () => fetchModelDetail(apiClient, modelId),
+      }),
+    ),
+  });
+  const details = detailQueries.flatMap(({ data }) => data ?? []);
+
+  const variants = variantIds.flatMap(
+    (id, index) =>
+      queries[index]?.data ?? findVariant(details, id) ?? findVariant(models, id) ?? [],
+  );
+  return { variants, queries };
+}
+
+function findVariant(models: (Model | ModelDetail)[], variantId: string): TrayVariant | undefined {
+  for (const model of models) {
+    const variant = model.variants.find(({ id }) => id === variantId);
+    if (!variant) continue;
+    const specs = { Fuel: FUEL_LABELS[variant.fuel], Transmission: variant.transmission };
+    return { specs, figures: {}, priceDate: null, ...variant, model };
+  }
+  return undefined;
+}

@@ -1,0 +1,59 @@
+import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { Row } from '@/components/base/Stack';
+import { Text } from '@/components/base/Text';
+import type { Option } from '@/components/controls/option';
+import { TextButton } from '@/components/controls/TextButton';
+import { ChipGroup } from '@/components/controls/Chip';
+import { Footnote } from '@/components/feedback/Footnote';
+import { getOtherSegment } from '@/domain/catalog';
+import { describeRanking, type SortOrder } from '@/domain/catalogGroups';
+import { MIN_TARGET_SIZE } from '@/theme/metrics';
+import { formatCount } from '@/utils/text';
+
+import type { ListingProps } from './listingProps';
+
+const SORT_OPTIONS: Option<SortOrder>[] = [
+  { value: 'name', label: 'A to Z' },
+  { value: 'lowestPrice', label: 'Lowest price' },
+  { value: 'highestPrice', label: 'Highest price' },
+];
+
+/** The line above the list: how it is ordered, or what the search found. */
+export function ListingSummary({ listing, selection, onChange }: ListingProps): ReactNode {
+  const { models, candidates, otherSegmentCount, searchText } = listing;
+  const { segment, group, sortOrder } = selection;
+  if (models.length === 0) return null;
+
+  if (searchText !== '') {
+    const otherSegment = getOtherSegment(segment);
+    return (
+      <Row justify="space-between" gap={12} wrap style={styles.results}>
+        <Text variant="label" color="secondary" aria-live="polite">
+          {`${formatCount(models.length, segment)} found`}
+        </Text>
+        {otherSegmentCount > 0 && (
+          <TextButton
+            label={`Also ${formatCount(otherSegmentCount, otherSegment)}`}
+            trailingIcon="chevron-right"
+            onPress={() => onChange({ segment: otherSegment })}
+          />
+        )}
+      </Row>
+    );
+  }
+  if (group !== 'all') return <Footnote>{describeRanking(group, candidates)}</Footnote>;
+  return (
+    <ChipGroup
+      label="Sort by"
+      options={SORT_OPTIONS}
+      value={sortOrder}
+      onChange={(order) => onChange({ sortOrder: order })}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  results: { minHeight: MIN_TARGET_SIZE, marginVertical: -8, paddingLeft: 4 },
+});

@@ -1,0 +1,29 @@
+import { getRank, type Group, groupByLaunchMonth } from '@/domain/catalogGroups';
+import type { Model } from '@/services/api/catalogApi';
+
+export type ListItem =
+  | { type: 'featured' | 'row'; key: string; model: Model; rank?: number }
+  | { type: 'month'; key: string; month: string | null; modelCount: number }
+  | { type: 'pair'; key: string; models: Model[] };
+
+/** Upcoming is a two-column grid under month headings; a ranked group features its first model. */
+export function buildListItems(models: Model[], group: Group, currentDate: string): ListItem[] {
+  if (group !== 'upcoming') {
+    return models.map((model) => {
+      const rank = getRank(model, group) ?? undefined;
+      return { type: rank === 1 ? 'featured' : 'row', key: model.id, model, rank };
+    });
+  }
+  return groupByLaunchMonth(models, currentDate).flatMap(({ month, models: monthModels }) => [
+    { type: 'month', key: `month:${month}`, month, modelCount: monthModels.length },
+    ...buildPairs(monthModels),
+  ]);
+}
+
+function buildPairs(models: Model[]): ListItem[] {
+  return models.flatMap((model, index) =>
+    index % 2 === 0
+      ? { type: 'pair', key: `pair:${model.id}`, models: models.slice(index, index + 2) }
+      : [],
+  );
+}
