@@ -12,9 +12,6 @@ const UNTRANSPILED_PACKAGES = [
   'victory-native',
   'd3-',
   'internmap',
-  '@native-html',
-  'stringify-entities',
-  'character-entities',
   'react-error-boundary',
 ];
 
