@@ -9,6 +9,7 @@ import { createFakeAlarm } from './fakeAlarm';
 import { createFakeCalendar } from './fakeCalendar';
 import { createFakeFiles } from './fakeFiles';
 import { createFakeLocation } from './fakeLocation';
+import { createFakeWebSocket } from './fakeWebSocket';
 import { openTestConnection, type TestConnection } from './sqlConnection';
 
 export type FakeDevice = ReturnType<typeof createFakeDevice>;
@@ -31,6 +32,7 @@ export function createFakeDevice() {
     files: createFakeFiles(),
     location: createFakeLocation(),
     network: createFakeNetwork(),
+    webSocket: createFakeWebSocket(),
   } satisfies DeviceAdapters;
   return { ...device, connections };
 }

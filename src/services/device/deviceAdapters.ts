@@ -5,6 +5,7 @@ import type { DatePickerAdapter } from './datePicker';
 import type { FilesAdapter } from './files';
 import type { LocationAdapter } from './location';
 import type { NetworkAdapter } from './network';
+import type { WebSocketAdapter } from './webSocket';
 
 /** The capabilities of a phone that a browser or a test cannot provide. */
 export type DeviceAdapters = {
@@ -19,4 +20,5 @@ export type DeviceAdapters = {
   files: FilesAdapter;
   location: LocationAdapter;
   network: NetworkAdapter;
+  webSocket: WebSocketAdapter;
 };

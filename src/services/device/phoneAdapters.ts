@@ -10,6 +10,7 @@ import type { DeviceAdapters } from './deviceAdapters';
 import { phoneFiles } from './files';
 import { phoneLocation } from './location';
 import { phoneNetwork } from './network';
+import { phoneWebSocket } from './webSocket';
 
 export const phoneAdapters: DeviceAdapters = {
   openDatabase: (name) => openDatabaseAsync(name),
@@ -26,4 +27,5 @@ export const phoneAdapters: DeviceAdapters = {
   files: phoneFiles,
   location: phoneLocation,
   network: phoneNetwork,
+  webSocket: phoneWebSocket,
 };
