@@ -58,6 +58,7 @@ test('loading and failure', async ({ page, setOffline }) => {
   await page.goto('/research');
   await expect(page.getByRole('heading', { name: 'Research' })).toBeVisible();
   await captureScreen(page, 'research-loading');
+  await page.unroute(isApiUrl);
   await setOffline(true);
   await page.reload();
   await expect(page.getByText('Connect to the internet to load cars and bikes.')).toBeVisible();

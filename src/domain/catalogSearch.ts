@@ -7,7 +7,7 @@ const UNRANKED = 1_000_000;
 type SearchEntry<Model> = { model: Model; nameKey: string; fullKey: string };
 
 export type SearchIndex<Model> = {
-  /** Best sellers first and upcoming models last: the order of equally good matches. */
+  /** In the order of equally good matches. */
   entries: SearchEntry<Model>[];
   /**
    * First character, to key, to indexes of `entries`. A key is the brand and name from one word to
@@ -64,7 +64,8 @@ function getTier(entry: SearchEntry<unknown>, phrase: string, isPhraseMatch: boo
   return isPhraseMatch ? 2 : 3;
 }
 
-function sortByProminence<Model extends CatalogModel>(models: Model[]): Model[] {
+/** Best sellers first and upcoming models last. */
+export function sortByProminence<Model extends CatalogModel>(models: Model[]): Model[] {
   const getOrder = (model: Model): number =>
     model.ranks.popular ?? UNRANKED + Number(isUpcoming(model));
   return [...models].sort((first, second) => getOrder(first) - getOrder(second));

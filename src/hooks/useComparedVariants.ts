@@ -30,7 +30,8 @@ type ComparedVariants = { variants: TrayVariant[]; queries: UseQueryResult[] };
  */
 export function useComparedVariants(variantIds: string[]): ComparedVariants {
   const { apiClient } = useServices();
-  const models = useModelsQuery().data ?? [];
+  const modelsQuery = useModelsQuery();
+  const models = modelsQuery.data ?? [];
   const queries = useVariantQueries(variantIds);
   const unloadedIds = variantIds.filter((_, index) => queries[index]?.isLoadingError);
   const detailQueries = useQueries({
@@ -48,7 +49,7 @@ export function useComparedVariants(variantIds: string[]): ComparedVariants {
     (id, index) =>
       queries[index]?.data ?? findVariant(details, id) ?? findVariant(models, id) ?? [],
   );
-  return { variants, queries };
+  return { variants, queries: [...queries, modelsQuery] };
 }
 
 function findVariant(models: (Model | ModelDetail)[], variantId: string): TrayVariant | undefined {

@@ -1,12 +1,25 @@
-import { useDeferredValue, useMemo } from 'react';
+import { useEffect, useMemo } from 'react';
 
 import { buildSearchIndex, type SearchIndex } from '@/domain/catalogSearch';
 import type { Model } from '@/services/api/catalogApi';
 
-const NO_MODELS: Model[] = [];
+/** Late enough to follow the first paint, and early enough to precede the first keystroke. */
+const BUILD_DELAY_MS = 400;
 
-/** Built once for each `models`, in a background render after the first paint. */
-export function useSearchIndex(models: Model[] = NO_MODELS): SearchIndex<Model> {
-  const deferredModels = useDeferredValue(models, NO_MODELS);
-  return useMemo(() => buildSearchIndex(deferredModels), [deferredModels]);
+/**
+ * Returns a getter of the index of `models`, which is built once: on first use or shortly after
+ * mount. A deferred render is no alternative, because FlashList fails when React interrupts one.
+ */
+export function useSearchIndex(models: Model[] | undefined): () => SearchIndex<Model> {
+  const getSearchIndex = useMemo(() => createIndexGetter(models ?? []), [models]);
+  useEffect(() => {
+    const timer = setTimeout(getSearchIndex, BUILD_DELAY_MS);
+    return () => clearTimeout(timer);
+  }, [getSearchIndex]);
+  return getSearchIndex;
+}
+
+function createIndexGetter(models: Model[]): () => SearchIndex<Model> {
+  let index: SearchIndex<Model> | undefined;
+  return () => (index ??= buildSearchIndex(models));
 }

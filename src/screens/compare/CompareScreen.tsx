@@ -14,7 +14,6 @@ import { SEGMENTS } from '@/domain/catalog';
 import { MAX_COMPARED_VARIANTS, MIN_COMPARED_VARIANTS } from '@/domain/compareTray';
 import { type TrayVariant, useComparedVariants } from '@/hooks/useComparedVariants';
 import { showTrayFullMessage, useCompareTray, useFilledSegments } from '@/hooks/useCompareTray';
-import { useModelsQuery } from '@/hooks/useModels';
 import type { RootScreenProps } from '@/navigation/types';
 import { SPACING } from '@/theme/metrics';
 import { formatCount } from '@/utils/text';
@@ -36,7 +35,6 @@ export function CompareScreen({ route, navigation }: RootScreenProps<'Compare'>)
   // A deep link can carry any text in the parameter.
   const segment = SEGMENTS.find((value) => value === route.params?.segment) ?? defaultSegment;
   const tray = useCompareTray(segment);
-  const modelsQuery = useModelsQuery();
   const { variants, queries } = useComparedVariants(tray.variantIds);
   const [pickerRequest, setPickerRequest] = useState<PickerRequest | null>(null);
   const isComparable = variants.length >= MIN_COMPARED_VARIANTS;
@@ -102,7 +100,7 @@ export function CompareScreen({ route, navigation }: RootScreenProps<'Compare'>)
         />
       );
     }
-    const query = combineQueries([modelsQuery, ...queries]);
+    const query = combineQueries(queries);
     if (variants.length < tray.variantIds.length) {
       return (
         <ScreenScrollView>

@@ -8,7 +8,7 @@ import { ListRow } from '@/components/controls/ListRow';
 import { StatusMessage } from '@/components/feedback/StatusView';
 import { SearchField } from '@/components/forms/SearchField';
 import { formatModelName, type Segment } from '@/domain/catalog';
-import { searchModels } from '@/domain/catalogSearch';
+import { searchModels, sortByProminence } from '@/domain/catalogSearch';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useSearchIndex } from '@/hooks/useSearchIndex';
 import type { Model } from '@/services/api/catalogApi';
@@ -31,14 +31,11 @@ export function ModelPicker({
 }: ModelPickerProps): ReactNode {
   const currency = useCurrency();
   const listRef = useRef<FlashListRef<Model>>(null);
-  const searchIndex = useSearchIndex(models);
+  const getSearchIndex = useSearchIndex(models);
   const isSearching = query.trim() !== '';
   const matches = useMemo(
-    () =>
-      isSearching
-        ? searchModels(searchIndex, query)
-        : searchIndex.entries.map(({ model }) => model),
-    [isSearching, query, searchIndex],
+    () => (isSearching ? searchModels(getSearchIndex(), query) : sortByProminence(models)),
+    [getSearchIndex, isSearching, models, query],
   );
 
   return (

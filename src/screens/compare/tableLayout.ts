@@ -4,7 +4,7 @@ import { SPACING } from '@/theme/metrics';
 
 export const COLUMN_GAP = 8;
 /** From a column's left edge to its text, in the header cards and in the rows. */
-export const COLUMN_INSET = 10;
+export const COLUMN_INSET = 12;
 
 const MIN_COLUMN_WIDTH = 104;
 const MAX_FONT_SCALE = 1.6;

@@ -53,5 +53,5 @@ export function CheckboxChips<Value extends string>({
 
 const styles = StyleSheet.create({
   header: { minHeight: 30 },
-  chip: { flexGrow: 1, maxWidth: '60%' },
+  chip: { flexGrow: 1, minWidth: '26%', maxWidth: '60%' },
 });

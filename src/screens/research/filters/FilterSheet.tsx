@@ -80,7 +80,7 @@ export function FilterSheet({
 
   // A budget search wants every match, so All is the main action and the group is the second.
   const footer = (
-    <Row gap={8}>
+    <Row gap={8} style={styles.footer}>
       {groupMatchCount > 0 && (
         <Button
           label={`${groupMatchCount} in ${GROUP_LABELS[group]}`}
@@ -147,5 +147,6 @@ function listOptions(models: Model[]): { bodyTypes: Option<BodyType>[]; fuels: O
 }
 
 const styles = StyleSheet.create({
+  footer: { paddingTop: 10 },
   button: { flexGrow: 1, flexShrink: 1, paddingHorizontal: 12 },
 });

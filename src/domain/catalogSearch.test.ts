@@ -1,0 +1,83 @@
+import { buildModelDetail } from '@dev/stand-in/api/catalogFixtures';
+import fc from 'fast-check';
+
+import { buildSearchIndex, searchModels } from './catalogSearch';
+
+const models = [
+  buildModelDetail('Citroën', 'e-C3'),
+  buildModelDetail('Hero', 'Splendor+'),
+  buildModelDetail('Honda', "H'ness CB350"),
+  buildModelDetail('Hyundai', 'Creta'),
+  buildModelDetail('Hyundai', 'Creta N Line', { ranks: { popular: 1 } }),
+  buildModelDetail('Hyundai', 'i20'),
+  buildModelDetail('Mahindra', 'XUV 3XO'),
+  buildModelDetail('Mahindra', 'XUV 7XO'),
+  buildModelDetail('Maruti Suzuki', 'Grand Vitara'),
+  buildModelDetail('Maruti Suzuki', 'Wagon R'),
+  buildModelDetail('Tata', 'Avinya', { ranks: { upcoming: 1 } }),
+  buildModelDetail('Tata', 'Nexon'),
+  buildModelDetail('Tata', 'Punch', { ranks: { popular: 2 } }),
+];
+const index = buildSearchIndex(models);
+
+const searchNames = (query: string) => searchModels(index, query).map(({ name }) => name);
+
+test.each([
+  ['grand vitara', 'Grand Vitara'],
+  ['  GRANDVITARA ', 'Grand Vitara'],
+  ['vitara maruti', 'Grand Vitara'],
+  ['marutiwagonr', 'Wagon R'],
+  ['wagon-r', 'Wagon R'],
+  ['xuv 3xo', 'XUV 3XO'],
+  ['xuv3xo', 'XUV 3XO'],
+  ['3 xo', 'XUV 3XO'],
+  ['i 20', 'i20'],
+  ['splendor plus', 'Splendor+'],
+  ['h’ness', "H'ness CB350"],
+  ['citroen ec3', 'e-C3'],
+])('"%s" finds %s whatever the spacing, case and punctuation', (query, name) => {
+  expect(searchNames(query)).toEqual([name]);
+});
+
+test.each([
+  ['splendour', 'Splendor+'],
+  ['grand vitra', 'Grand Vitara'],
+  ['nexan', 'Nexon'],
+  ['pucnh', 'Punch'],
+  ['hundai i20', 'i20'],
+  ['vagon r', 'Wagon R'],
+])('"%s" finds %s despite one typing error', (query, name) => {
+  expect(searchNames(query)).toEqual([name]);
+});
+
+test.each(['', '  ', '.*', 'xuv 5xo', 'i30', 'tata creta', 'ferrari', 'कार'])(
+  '"%s" finds nothing',
+  (query) => {
+    expect(searchNames(query)).toEqual([]);
+  },
+);
+
+test('an exact name comes before a better-selling model that starts with it', () => {
+  expect(searchNames('creta')).toEqual(['Creta', 'Creta N Line']);
+});
+
+test('a brand lists its best sellers first and its upcoming models last', () => {
+  expect(searchNames('tata')).toEqual(['Punch', 'Nexon', 'Avinya']);
+});
+
+test('a model stays among the results at every keystroke of its name', () => {
+  fc.assert(
+    fc.property(fc.constantFrom(...models), fc.integer({ min: 1, max: 30 }), (model, length) => {
+      expect(searchModels(index, `${model.brand} ${model.name}`.slice(0, length))).toContain(model);
+    }),
+  );
+});
+
+test('no query lists a model twice', () => {
+  fc.assert(
+    fc.property(fc.string({ maxLength: 6 }), (query) => {
+      const names = searchNames(query);
+      expect(names).toEqual([...new Set(names)]);
+    }),
+  );
+});
