@@ -2,7 +2,8 @@
 import '@shopify/react-native-skia/jestSetup';
 import 'react-native-gesture-handler/jestSetup';
 
-import { configure } from '@testing-library/react-native';
+import { notifyManager } from '@tanstack/react-query';
+import { act, configure } from '@testing-library/react-native';
 import { configureGlobal } from 'fast-check';
 import { setUpTests } from 'react-native-reanimated';
 
@@ -31,5 +32,7 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
 });
 
 setUpTests();
+// Query results arrive on a timer, outside any interaction of the test.
+notifyManager.setNotifyFunction((notify) => act(notify));
 configure({ asyncUtilTimeout: 15_000 });
 configureGlobal({ seed: 20270110 });

@@ -1,4 +1,10 @@
-import { joinPlateGroups, normalizeSeparators, removeSpaces } from './registration';
+import {
+  formatRegistrationNumber,
+  joinPlateGroups,
+  normalizeSeparators,
+  parseRegistrationNumber,
+  removeSpaces,
+} from './registration';
 
 /** The groups of a plate that may still be incomplete. A group not typed yet is empty. */
 export type PlateGroups =
@@ -25,6 +31,10 @@ export function splitPlateInput(input: string): PlateGroups | null {
 /** Spaces `input` while it is typed. It adds no trailing space, so backspace always deletes. */
 export function formatPlateInput(input: string): string {
   const text = normalizeSeparators(input);
+  // A whole key, from a paste or a link, is grouped from its end: DL31234 is office 3.
+  const parsed = parseRegistrationNumber(text);
+  if (parsed.isValid && parsed.regNo === text) return formatRegistrationNumber(text);
+
   const groups = splitPlateInput(text);
   if (!groups) return removeSpaces(text);
   if (groups.kind === 'bharat') {

@@ -6,6 +6,9 @@ import { formatRegistrationNumber } from './registration';
 const STATE_NAMES: Record<string, string | undefined> = transportOffices.states;
 const OFFICES: Record<string, string[] | undefined> = transportOffices.offices;
 
+/** A few codes name a kind of vehicle or a whole state instead of a place. */
+const SPECIAL_SERIES = /\b(series|vehicles|buses|office|state)\b/i;
+
 export type TransportOffice = { stateName: string | null; officeName: string | null };
 
 export function findTransportOffice(stateCode: string, office: string): TransportOffice {
@@ -24,5 +27,6 @@ export function describeIssuingOffice(regNo: string): string | null {
   if (groups.kind === 'bharat') return `Bharat series, registered in 20${groups.year}`;
 
   const { stateName, officeName } = findTransportOffice(groups.stateCode, groups.office);
-  return officeName ? `${officeName} RTO, ${stateName}` : stateName;
+  if (!officeName) return stateName;
+  return `${officeName}${SPECIAL_SERIES.test(officeName) ? '' : ' RTO'}, ${stateName}`;
 }

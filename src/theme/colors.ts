@@ -112,6 +112,11 @@ export const darkPalette: Palette = {
   },
 };
 
+/** Lets a gradient show through the tint. */
+function makeTranslucent(tone: ToneColors): ToneColors {
+  return { ...tone, tint: `${tone.solid}3D` };
+}
+
 /** For content on the hero gradient, in both themes. */
 export const heroPalette: Palette = {
   ...darkPalette,
@@ -122,6 +127,15 @@ export const heroPalette: Palette = {
   cardBorder: 'transparent',
   textPrimary: '#FFFFFF',
   textSecondary: '#B9C2D8',
+  tones: {
+    blue: makeTranslucent(darkPalette.tones.blue),
+    green: makeTranslucent(darkPalette.tones.green),
+    amber: makeTranslucent(darkPalette.tones.amber),
+    red: makeTranslucent(darkPalette.tones.red),
+    violet: makeTranslucent(darkPalette.tones.violet),
+    teal: makeTranslucent(darkPalette.tones.teal),
+    neutral: { ...darkPalette.tones.neutral, text: '#DADDE5', tint: 'rgba(255, 255, 255, 0.12)' },
+  },
 };
 
 /** For content on a backdrop in a vehicle's paint. */

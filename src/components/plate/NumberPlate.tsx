@@ -29,10 +29,13 @@ export function NumberPlate({
         font="plate"
         allowFontScaling={false}
         numberOfLines={1}
+        align="center"
         style={{
           color: getPlateTextColor(isElectric, regNo === null),
           fontSize,
           lineHeight: fontSize * 1.25,
+          // Plates in a list line up, whatever their characters.
+          minWidth: fontSize * 7.35,
           letterSpacing: fontSize * 0.035,
           paddingHorizontal: fontSize * 0.45,
         }}

@@ -1,12 +1,69 @@
-import type { ReactNode } from 'react';
+import { useScrollToTop } from '@react-navigation/native';
+import { useQueryClient } from '@tanstack/react-query';
+import { type ReactNode, useRef } from 'react';
+import { type ScrollView, StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { Entrance } from '@/components/base/Entrance';
+import { MostSearchedRail } from '@/components/catalog/MostSearchedRail';
+import { PullToRefresh } from '@/components/feedback/PullToRefresh';
+import { FuelCard } from '@/components/fuel/FuelCard';
+import { AttentionCard } from '@/components/garage/AttentionCard';
 import { Screen } from '@/components/layout/Screen';
-import { TabHeader } from '@/components/layout/ScreenHeader';
+import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
+import { StoryRail } from '@/components/stories/StoryRail';
+import { useHeroScroll } from '@/hooks/useHeroScroll';
+import { QUERY_SCOPE } from '@/services/cache/queryCache';
+import { useColors } from '@/theme/useTheme';
+
+import { HomeHero } from './HomeHero';
+import { PartnersCard } from './PartnersCard';
+import { RecentChecks } from './RecentChecks';
+import { ShortcutTiles } from './ShortcutTiles';
 
 export function HomeScreen(): ReactNode {
+  const queryClient = useQueryClient();
+  const backgroundColor = useColors().background;
+  const statusBarHeight = useSafeAreaInsets().top;
+  const { isCollapsed, scrollProps } = useHeroScroll();
+  const scrollViewRef = useRef<ScrollView>(null);
+  useScrollToTop(scrollViewRef);
+
   return (
-    <Screen>
-      <TabHeader title="Home" />
+    <Screen overlayStatusBar={isCollapsed ? 'auto' : 'light'}>
+      <ScreenScrollView
+        ref={scrollViewRef}
+        keyboardDismissMode="on-drag"
+        refreshControl={
+          <PullToRefresh
+            progressViewOffset={statusBarHeight}
+            onRefresh={() => queryClient.invalidateQueries({ queryKey: [QUERY_SCOPE.content] })}
+          />
+        }
+        {...scrollProps}
+      >
+        <HomeHero />
+        <Entrance index={0}>
+          <FuelCard />
+        </Entrance>
+        <Entrance index={1}>
+          <AttentionCard />
+        </Entrance>
+        <Entrance index={2}>
+          <ShortcutTiles />
+        </Entrance>
+        <RecentChecks />
+        <MostSearchedRail />
+        <StoryRail />
+        <PartnersCard />
+      </ScreenScrollView>
+      {isCollapsed && (
+        <View style={[styles.statusBarBackdrop, { height: statusBarHeight, backgroundColor }]} />
+      )}
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  statusBarBackdrop: { position: 'absolute', top: 0, left: 0, right: 0 },
+});

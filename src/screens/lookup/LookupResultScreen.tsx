@@ -1,12 +1,30 @@
 import type { ReactNode } from 'react';
 
-import { Screen } from '@/components/layout/Screen';
-import { ScreenHeader } from '@/components/layout/ScreenHeader';
+import { useLookupQuery } from '@/hooks/useLookup';
+import type { RootScreenProps } from '@/navigation/types';
+import { getApiErrorKind } from '@/services/api/apiError';
 
-export function LookupResultScreen(): ReactNode {
-  return (
-    <Screen>
-      <ScreenHeader title="LookupResult" />
-    </Screen>
-  );
+import { LookupFailure } from './LookupFailure';
+import { LookupLoading } from './LookupLoading';
+import { LookupReport } from './LookupReport';
+import { useFreshResultHandler } from './useFreshResultHandler';
+
+export function LookupResultScreen({ route }: RootScreenProps<'LookupResult'>): ReactNode {
+  const { regNo } = route.params;
+  const query = useLookupQuery(regNo);
+  const garageChanges = useFreshResultHandler(query);
+
+  if (query.data) {
+    return <LookupReport result={query.data} query={query} garageChanges={garageChanges} />;
+  }
+  if (query.isError && !query.isFetching) {
+    return (
+      <LookupFailure
+        regNo={regNo}
+        errorKind={getApiErrorKind(query.error)}
+        onRetry={() => query.refetch()}
+      />
+    );
+  }
+  return <LookupLoading regNo={regNo} />;
 }

@@ -16,7 +16,7 @@ export function toApiError(error: AxiosError): ApiError {
   const body = error.response?.data as { code?: string } | null | undefined;
 
   if (error.code === 'ETIMEDOUT' || status === 504) return new ApiError('timeout');
-  if (status === 404) return new ApiError('notFound');
+  if (body?.code === 'not_found') return new ApiError('notFound');
   if (status === 429) return new ApiError('rateLimited');
   if (body?.code === 'registry_not_configured') return new ApiError('registryNotConfigured');
   return new ApiError('unavailable');

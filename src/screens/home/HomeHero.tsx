@@ -1,0 +1,86 @@
+import { useNavigation } from '@react-navigation/native';
+import { Image } from 'expo-image';
+import { type ReactNode, useState } from 'react';
+import { StyleSheet } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { HeroSurface } from '@/components/base/HeroSurface';
+import { Rings } from '@/components/base/Rings';
+import { Column, Row } from '@/components/base/Stack';
+import { Text } from '@/components/base/Text';
+import { CityPickerSheet } from '@/components/city/CityPickerSheet';
+import { Chip } from '@/components/controls/Chip';
+import { PlateSearchFeedback } from '@/components/lookup/PlateSearchFeedback';
+import { PlateInput } from '@/components/plate/PlateInput';
+import { usePlateSearch } from '@/hooks/usePlateSearch';
+import { useCity } from '@/hooks/useSettings';
+import { SPACING } from '@/theme/metrics';
+
+/** How far the first card reaches up over the hero. */
+const CARD_OVERLAP = 58;
+
+export function HomeHero(): ReactNode {
+  const navigation = useNavigation();
+  const search = usePlateSearch();
+  const paddingTop = useSafeAreaInsets().top + 4;
+  const isEmpty = search.text === '';
+
+  return (
+    <HeroSurface style={[styles.hero, { paddingTop }]}>
+      <Rings diameters={[400, 290, 180]} x="94%" y={70} />
+      <Row gap={6} justify="space-between">
+        <Row gap={2}>
+          <Image source={require('@assets/images/logo.webp')} style={styles.logo} alt="" />
+          <Text variant="title2">Pahiya</Text>
+        </Row>
+        <CityChip />
+      </Row>
+      <Column gap={2}>
+        <Text variant="display" role="heading">
+          Check any vehicle
+        </Text>
+        <Text color="secondary">Registration, insurance and fines in seconds</Text>
+      </Column>
+      <PlateInput
+        hasSearchButton
+        value={search.text}
+        onChangeText={search.setText}
+        onSubmit={isEmpty ? () => navigation.navigate('Lookup') : search.submit}
+        hasError={search.error !== null}
+      />
+      {!isEmpty && <PlateSearchFeedback search={search} />}
+    </HeroSurface>
+  );
+}
+
+function CityChip(): ReactNode {
+  const city = useCity();
+  const [isPickerVisible, setIsPickerVisible] = useState(false);
+  return (
+    <>
+      <Chip
+        size="large"
+        icon="map-marker"
+        trailingIcon="chevron-down"
+        label={city?.name ?? 'Your city'}
+        accessibilityLabel={`City, ${city?.name ?? 'not chosen'}`}
+        onPress={() => setIsPickerVisible(true)}
+        style={styles.cityChip}
+      />
+      <CityPickerSheet isVisible={isPickerVisible} onClose={() => setIsPickerVisible(false)} />
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  hero: {
+    gap: 13,
+    marginTop: -SPACING.contentTop,
+    marginHorizontal: -SPACING.gutter,
+    marginBottom: -CARD_OVERLAP - SPACING.cardGap,
+    paddingHorizontal: SPACING.gutter,
+    paddingBottom: CARD_OVERLAP + 16,
+  },
+  logo: { width: 40, height: 40, marginLeft: -9 },
+  cityChip: { flexShrink: 1 },
+});
