@@ -4,6 +4,7 @@ import { StyleSheet } from 'react-native';
 
 import { useIsOnline } from '@/hooks/useIsOnline';
 import { useStoryListQuery } from '@/hooks/useStories';
+import { useStoryDownloads } from '@/hooks/useStoryDownloads';
 
 import { Card } from '../base/Card';
 import { IconSquare } from '../base/IconSquare';
@@ -17,9 +18,10 @@ import { StoryCardSkeleton } from './StoryCardSkeleton';
 
 const RAIL_LENGTH = 5;
 
-/** The newest stories under their section header. */
+/** The newest stories under their section header. It also downloads them for offline reading. */
 export function StoryRail(): ReactNode {
   const navigation = useNavigation();
+  useStoryDownloads();
   return (
     <>
       <SectionHeader

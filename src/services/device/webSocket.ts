@@ -17,7 +17,7 @@ export const phoneWebSocket: WebSocketAdapter = {
     socket.onmessage = (event) => onMessage(String(event.data));
     socket.onclose = onClose;
     return () => {
-      // React Native ignores `close` during the handshake, so the socket can still open later.
+      // Android ignores `close` during the handshake, so the socket can still open later.
       socket.onopen = () => socket.close();
       socket.onmessage = null;
       socket.onclose = null;
