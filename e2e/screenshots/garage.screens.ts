@@ -82,5 +82,28 @@ test('Garage with vehicles', async ({ page }) => {
   await captureScreen(page, 'garage-detail-sparse');
   await pressButton(page, 'Back');
   await page.getByRole('tab', { name: 'Home' }).click();
-  await captureScreen(page, 'garage-attention');
+  await captureScreen(page, 'garage-attention-expired');
+});
+
+test('attention card on Home', async ({ page }) => {
+  async function captureHome(name: string): Promise<void> {
+    await page.goto('/');
+    await page.getByRole('button', { name: /^(Start|Add dates|Renew)$/ }).scrollIntoViewIfNeeded();
+    await captureScreen(page, `garage-attention-${name}`);
+  }
+
+  await captureHome('empty');
+  await addVehicle(page, {
+    nickname: 'Family EV',
+    regNo: 'MH14KT5678',
+    fuel: 'Electric',
+    bodyType: 'SUV',
+    color: 'Teal',
+  });
+  await captureHome('unknown');
+  await addVehicle(page, { nickname: 'Daily car', regNo: 'MH12AB1234' });
+  await pressButton(page, /^Daily car,/);
+  await pressButton(page, 'Refresh from the registry');
+  await expect(page.getByText('What changed')).toBeVisible();
+  await captureHome('due');
 });

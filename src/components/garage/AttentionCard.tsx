@@ -61,7 +61,7 @@ function MostUrgentCard({ vehicles }: { vehicles: GarageVehicle[] }): ReactNode 
         vehicle={vehicle}
         caption={formatCaption(others)}
         {...description}
-        detail={nextItem ? `Also ${describeAttention(nextItem).title}` : description.detail}
+        detail={nextItem ? `Also: ${describeAttention(nextItem).title}` : description.detail}
         onOpen={openVehicle}
         onAction={runAction}
       />

@@ -43,7 +43,7 @@ export function DocumentSheet({ vehicle, kind, onClose }: DocumentSheetProps): R
   const validity = getValidity(vehicle[dateField], useCurrentDate());
   const isDated = 'validUpto' in validity;
 
-  function saveDate(date: string | null): void {
+  function saveDate(date: string): void {
     saveMutation.mutate(
       { ...vehicle, [dateField]: date },
       { onSettled: (_data, error) => playHaptic(error ? 'error' : 'success') },

@@ -20,17 +20,15 @@ import { PAINTS } from '@/theme/paint';
 import { useColors } from '@/theme/useTheme';
 import { capitalize } from '@/utils/text';
 
-import type { VehicleFormControl } from './PlateField';
+import type { VehicleFormControl } from './useVehicleForm';
 
 const SWATCHES_PER_ROW = 6;
 
 /** The body type and colour, under a drawing that follows them. */
 export function AppearanceFields({ control }: { control: VehicleFormControl }): ReactNode {
   const type = useWatch({ control, name: 'type' });
-  const { value: bodyType, onChange: setBodyType } = useController({
-    control,
-    name: 'bodyType',
-  }).field;
+  const bodyTypeField = useController({ control, name: 'bodyType' }).field;
+  const bodyType = bodyTypeField.value;
   const { value: color, onChange: setColor } = useController({ control, name: 'color' }).field;
   const bodyTypeOptions = BODY_TYPES_BY_VEHICLE_TYPE[type].map((value) => ({
     value,
@@ -49,7 +47,11 @@ export function AppearanceFields({ control }: { control: VehicleFormControl }): 
           label="Body type"
           options={bodyTypeOptions}
           value={bodyType}
-          onChange={setBodyType}
+          onChange={(value) => {
+            // Marks the field as touched, which stops useBodyTypeInference.
+            bodyTypeField.onBlur();
+            bodyTypeField.onChange(value);
+          }}
         />
       </Field>
       <Field label={`Colour: ${capitalize(color)}`}>

@@ -1,3 +1,4 @@
+import type { UseMutationResult } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -5,32 +6,26 @@ import { ConfirmSheet } from '@/components/feedback/ConfirmSheet';
 import { VehicleThumbnail } from '@/components/vehicle/VehicleThumbnail';
 import type { Vehicle } from '@/domain/vehicle';
 import { useExpenseSummaryQuery } from '@/hooks/useExpenses';
-import { useDeleteVehicleMutation } from '@/hooks/useVehicles';
 import { formatCount } from '@/utils/text';
+
+export type DeleteMutation = UseMutationResult<void, Error, string>;
 
 type DeleteVehicleSheetProps = {
   vehicle: Vehicle;
   isVisible: boolean;
+  deleteMutation: DeleteMutation;
   onCancel: () => void;
-  onDeleted: () => void;
 };
 
 export function DeleteVehicleSheet({
   vehicle,
   isVisible,
+  deleteMutation,
   onCancel,
-  onDeleted,
 }: DeleteVehicleSheetProps): ReactNode {
-  const deleteMutation = useDeleteVehicleMutation();
   const expenseCount = useExpenseSummaryQuery(vehicle.id).data?.totalCount;
   const expensesText =
     expenseCount === undefined ? 'expenses' : formatCount(expenseCount, 'expense');
-
-  // The promise settles even when the deletion unmounts this sheet; callbacks of mutate would not.
-  // A failure is shown through deleteMutation.isError.
-  function deleteVehicle(): void {
-    deleteMutation.mutateAsync(vehicle.id).then(onDeleted, () => undefined);
-  }
 
   return (
     <ConfirmSheet
@@ -54,7 +49,7 @@ export function DeleteVehicleSheet({
       cancelLabel="Keep it"
       isBusy={deleteMutation.isPending}
       error={deleteMutation.isError ? 'Couldn’t delete it. Nothing was changed.' : undefined}
-      onConfirm={deleteVehicle}
+      onConfirm={() => deleteMutation.mutate(vehicle.id)}
       onCancel={() => {
         deleteMutation.reset();
         onCancel();

@@ -9,7 +9,7 @@ import {
   listRequiredDocumentKinds,
 } from '@/domain/validity';
 
-import type { VehicleFormControl } from './PlateField';
+import type { VehicleFormControl } from './useVehicleForm';
 
 /** One date for each document that a vehicle with the chosen fuels needs. */
 export function DocumentDateFields({ control }: { control: VehicleFormControl }): ReactNode {

@@ -6,7 +6,7 @@ import { TileGrid } from '@/components/layout/TileGrid';
 import { type Fuel, FUEL_LABELS, FUELS } from '@/domain/vehicle';
 import { SECONDARY_FUELS } from '@/domain/vehicleForm';
 
-import type { VehicleFormControl } from './PlateField';
+import type { VehicleFormControl } from './useVehicleForm';
 
 export function FuelFields({ control }: { control: VehicleFormControl }): ReactNode {
   const fuelField = useController({ control, name: 'fuel' }).field;

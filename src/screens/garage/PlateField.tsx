@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
+import { useController, useWatch } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
-import { type Control, useController, useWatch } from 'react-hook-form';
 
 import { Icon } from '@/components/base/Icon';
 import { Column, Row } from '@/components/base/Stack';
@@ -12,9 +12,8 @@ import { PlateInput } from '@/components/plate/PlateInput';
 import { formatRegistrationNumber, parseRegistrationNumber } from '@/domain/registration';
 import { describeIssuingOffice } from '@/domain/transportOffices';
 import type { Vehicle } from '@/domain/vehicle';
-import type { VehicleFormValues } from '@/domain/vehicleForm';
 
-export type VehicleFormControl = Control<VehicleFormValues, unknown, Vehicle>;
+import type { VehicleFormControl } from './useVehicleForm';
 
 type PlateFieldProps = {
   control: VehicleFormControl;

@@ -44,7 +44,7 @@ export function RegistryRefresh({ regNo }: { regNo: string }): ReactNode {
         <ListRow
           title="Refresh from the registry"
           subtitle={isPending ? 'Checking…' : checkText}
-          leading={<IconSquare icon="cloud-refresh" tone="teal" />}
+          leading={<IconSquare icon="cloud-search-outline" />}
           trailing={isPending && <ActivityIndicator color={colors.textSecondary} />}
           trailingIcon={isPending ? null : 'refresh'}
           onPress={() => !isPending && refreshMutation.mutate(storedResult)}

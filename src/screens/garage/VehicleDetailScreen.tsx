@@ -15,23 +15,26 @@ import { type DocumentKind, listDocuments, type VehicleDocument } from '@/domain
 import { describeVehicle, type GarageVehicle } from '@/domain/vehicle';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
 import { useHeroScroll } from '@/hooks/useHeroScroll';
-import { useVehicle } from '@/hooks/useVehicles';
+import { useDeleteVehicleMutation, useVehicle } from '@/hooks/useVehicles';
 import type { RootScreenProps } from '@/navigation/types';
 import { showToast } from '@/store/toastStore';
 import { joinDetails } from '@/utils/text';
 
-import { DeleteVehicleSheet } from './DeleteVehicleSheet';
+import { type DeleteMutation, DeleteVehicleSheet } from './DeleteVehicleSheet';
 import { MissingVehicleView } from './MissingVehicleView';
 import { OdometerCard } from './OdometerCard';
+import { RecordTiles } from './RecordTiles';
 import { RegistryRefresh } from './RegistryRefresh';
-import { VehicleTiles } from './VehicleTiles';
+import { ShortcutTiles } from './ShortcutTiles';
 
 export function VehicleDetailScreen({
   navigation,
   route,
 }: RootScreenProps<'VehicleDetail'>): ReactNode {
   const vehicle = useVehicle(route.params.vehicleId);
-  const [isDeleted, setIsDeleted] = useState(false);
+  // Held here, because the deletion unmounts VehicleDetail before it settles.
+  const deleteMutation = useDeleteVehicleMutation();
+  const isDeleted = deleteMutation.isSuccess;
   useEffect(() => {
     if (!isDeleted) return;
     showToast({ message: 'Vehicle deleted' });
@@ -39,21 +42,19 @@ export function VehicleDetailScreen({
   }, [isDeleted, navigation]);
 
   if (vehicle) {
-    return (
-      <VehicleDetail key={vehicle.id} vehicle={vehicle} onDeleted={() => setIsDeleted(true)} />
-    );
+    return <VehicleDetail key={vehicle.id} vehicle={vehicle} deleteMutation={deleteMutation} />;
   }
   return (
     <Screen>
       <ScreenHeader title="Vehicle" />
-      {!isDeleted && <MissingVehicleView />}
+      {deleteMutation.isIdle && <MissingVehicleView />}
     </Screen>
   );
 }
 
-type VehicleDetailProps = { vehicle: GarageVehicle; onDeleted: () => void };
+type VehicleDetailProps = { vehicle: GarageVehicle; deleteMutation: DeleteMutation };
 
-function VehicleDetail({ vehicle, onDeleted }: VehicleDetailProps): ReactNode {
+function VehicleDetail({ vehicle, deleteMutation }: VehicleDetailProps): ReactNode {
   const navigation = useNavigation();
   const currentDate = useCurrentDate();
   const { isCollapsed, scrollProps } = useHeroScroll();
@@ -95,9 +96,10 @@ function VehicleDetail({ vehicle, onDeleted }: VehicleDetailProps): ReactNode {
           unknownCaption="Tap to add"
           onPress={openDocument}
         />
+        <RecordTiles vehicle={vehicle} />
         {regNo !== null && <RegistryRefresh key={regNo} regNo={regNo} />}
         <OdometerCard vehicle={vehicle} />
-        <VehicleTiles vehicle={vehicle} />
+        <ShortcutTiles vehicle={vehicle} />
       </ScreenScrollView>
       <ScreenFooter>
         <Button
@@ -117,7 +119,7 @@ function VehicleDetail({ vehicle, onDeleted }: VehicleDetailProps): ReactNode {
         vehicle={vehicle}
         isVisible={isConfirmingDelete}
         onCancel={() => setIsConfirmingDelete(false)}
-        onDeleted={onDeleted}
+        deleteMutation={deleteMutation}
       />
     </Screen>
   );

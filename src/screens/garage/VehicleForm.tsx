@@ -1,11 +1,7 @@
-import { zodResolver } from '@hookform/resolvers/zod';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
-import { useController, useForm, useWatch } from 'react-hook-form';
 
 import { Button } from '@/components/controls/Button';
-import type { Option } from '@/components/controls/option';
-import { SegmentedControl } from '@/components/controls/SegmentedControl';
 import { Banner } from '@/components/feedback/Banner';
 import { ControlledDateField, ControlledTextField } from '@/components/forms/ControlledFields';
 import { DiscardChangesSheet } from '@/components/forms/DiscardChangesSheet';
@@ -14,29 +10,17 @@ import { ScreenFooter } from '@/components/layout/ScreenFooter';
 import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
 import { SectionHeader } from '@/components/layout/SectionHeader';
 import { TileGrid } from '@/components/layout/TileGrid';
-import { parseRegistrationNumber } from '@/domain/registration';
-import { BODY_TYPES_BY_VEHICLE_TYPE, type Vehicle, type VehicleType } from '@/domain/vehicle';
-import {
-  createVehicleFormSchema,
-  MAX_NAME_LENGTH,
-  MAX_NICKNAME_LENGTH,
-  toFormValues,
-} from '@/domain/vehicleForm';
-import { useCurrentDate } from '@/hooks/useCurrentDate';
-import { useSaveVehicleMutation, useVehicleByRegNo } from '@/hooks/useVehicles';
+import type { Vehicle } from '@/domain/vehicle';
+import { useSaveVehicleMutation } from '@/hooks/useVehicles';
 import { playHaptic } from '@/services/device/haptics';
 import { showToast } from '@/store/toastStore';
 
 import { AppearanceFields } from './AppearanceFields';
 import { DocumentDateFields } from './DocumentDateFields';
 import { FuelFields } from './FuelFields';
-import { PlateField, type VehicleFormControl } from './PlateField';
-
-const TYPE_OPTIONS: Option<VehicleType>[] = [
-  { value: 'car', label: 'Car', icon: 'car-hatchback' },
-  { value: 'bike', label: 'Bike', icon: 'motorbike' },
-  { value: 'other', label: 'Other', icon: 'truck' },
-];
+import { NameFields, TypeField } from './IdentityFields';
+import { PlateField } from './PlateField';
+import { useBodyTypeInference, useDuplicate, useVehicleForm } from './useVehicleForm';
 
 type VehicleFormProps = {
   /** Every save writes the row with this vehicle's id, so a repeated save adds no second row. */
@@ -56,11 +40,10 @@ export function VehicleForm({
   const navigation = useNavigation();
   const saveMutation = useSaveVehicleMutation();
   const [isSaved, setIsSaved] = useState(false);
-  const { control, handleSubmit, setError, formState } = useForm({
-    defaultValues: toFormValues(initialVehicle),
-    resolver: zodResolver(createVehicleFormSchema(useCurrentDate())),
-  });
+  const form = useVehicleForm(initialVehicle);
+  const { control, handleSubmit, setError, formState } = form;
   const duplicate = useDuplicate(control, initialVehicle.id);
+  useBodyTypeInference(form, { isEnabled: isNew && initialVehicle.model === '' });
 
   const notifySaved = useEffectEvent(onSaved);
   useEffect(() => {
@@ -150,55 +133,6 @@ export function VehicleForm({
         />
       </ScreenFooter>
       <DiscardChangesSheet hasUnsavedChanges={formState.isDirty && !isSaved} />
-    </>
-  );
-}
-
-/** The saved vehicle, other than `vehicleId`, that has the typed plate. */
-function useDuplicate(control: VehicleFormControl, vehicleId: string): Vehicle | undefined {
-  const plate = parseRegistrationNumber(useWatch({ control, name: 'regNo' }));
-  const vehicle = useVehicleByRegNo(plate.isValid ? plate.regNo : undefined);
-  return vehicle?.id === vehicleId ? undefined : vehicle;
-}
-
-function TypeField({ control }: { control: VehicleFormControl }): ReactNode {
-  const typeField = useController({ control, name: 'type' }).field;
-  const bodyTypeField = useController({ control, name: 'bodyType' }).field;
-  return (
-    <SegmentedControl
-      label="Vehicle type"
-      options={TYPE_OPTIONS}
-      value={typeField.value}
-      onChange={(type) => {
-        if (type === typeField.value) return;
-        typeField.onChange(type);
-        bodyTypeField.onChange(BODY_TYPES_BY_VEHICLE_TYPE[type][0]);
-      }}
-    />
-  );
-}
-
-function NameFields({ control }: { control: VehicleFormControl }): ReactNode {
-  const nameProps = {
-    control,
-    placeholder: 'Optional',
-    maxLength: MAX_NAME_LENGTH,
-    autoCapitalize: 'words',
-    autoCorrect: false,
-  } as const;
-  return (
-    <>
-      <ControlledTextField
-        control={control}
-        name="nickname"
-        label="Nickname"
-        placeholder="Daily ride, Dad’s bike…"
-        maxLength={MAX_NICKNAME_LENGTH}
-      />
-      <TileGrid>
-        <ControlledTextField name="make" label="Make" {...nameProps} />
-        <ControlledTextField name="model" label="Model" {...nameProps} />
-      </TileGrid>
     </>
   );
 }

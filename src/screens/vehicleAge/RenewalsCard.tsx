@@ -20,7 +20,7 @@ export function RenewalsCard({ renewals }: { renewals: Renewal[] }): ReactNode {
             <Text variant="label" color={index === 0 ? 'teal' : 'primary'}>
               By {formatDate(dueDate)}
             </Text>
-            <Text variant="footnote" color="secondary" isTabular>
+            <Text variant="footnote" color="secondary">
               {joinDetails([`At ${ageYears} years`, feeRupees !== null && formatRupees(feeRupees)])}
             </Text>
           </Row>

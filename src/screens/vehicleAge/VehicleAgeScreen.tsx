@@ -1,7 +1,6 @@
 import { type ReactNode, useState } from 'react';
 
 import { ChipGroup } from '@/components/controls/Chip';
-import { Footnote } from '@/components/feedback/Footnote';
 import { DateField } from '@/components/forms/DateField';
 import { Field } from '@/components/forms/Field';
 import { Screen } from '@/components/layout/Screen';
@@ -13,6 +12,7 @@ import type { RootScreenProps } from '@/navigation/types';
 
 import { AgeHero } from './AgeHero';
 import { AgeRules } from './AgeRules';
+import { AgeRulesPreview } from './AgeRulesPreview';
 import { type AgeSubject, applyPickedDate, UNKNOWN_SUBJECT } from './ageSubject';
 import { useAgeSubjects } from './useAgeSubjects';
 
@@ -72,10 +72,7 @@ export function VehicleAgeScreen({ route }: RootScreenProps<'VehicleAge'>): Reac
         {startDate ? (
           <AgeRules subject={subject} startDate={startDate} currentDate={currentDate} />
         ) : (
-          <Footnote>
-            With a date, you’ll also see when the registration must be renewed, the insurer’s
-            depreciation band and any Delhi-NCR age limit.
-          </Footnote>
+          <AgeRulesPreview />
         )}
       </ScreenScrollView>
     </Screen>

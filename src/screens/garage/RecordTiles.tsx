@@ -8,9 +8,7 @@ import type { Vehicle } from '@/domain/vehicle';
 import { calculateVehicleAge, findAgeStart, formatVehicleAge } from '@/domain/vehicleAge';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
-import { useExpenseSummaryQuery } from '@/hooks/useExpenses';
 import { useStoredLookup } from '@/hooks/useLookup';
-import { useHasPartner } from '@/hooks/usePartners';
 import { formatDate, toCalendarDate } from '@/utils/dates';
 import { formatNumber } from '@/utils/numbers';
 
@@ -18,50 +16,12 @@ import { formatPendingAmount } from '../lookup/pendingAmount';
 
 type VehicleProps = { vehicle: Vehicle };
 
-export function VehicleTiles({ vehicle }: VehicleProps): ReactNode {
-  const navigation = useNavigation();
-  const vehicleId = vehicle.id;
-  const monthCount = useExpenseSummaryQuery(vehicleId).data?.monthCount;
-  const hasInsurancePartner = useHasPartner('insurance');
-  const hasUsedCarPartner = useHasPartner('used_car');
-  const openPartners = (): void => navigation.navigate('Partners', { vehicleId });
-
+/** The vehicle's fines and age. Each leads to the form while its number or date is missing. */
+export function RecordTiles({ vehicle }: VehicleProps): ReactNode {
   return (
     <TileGrid>
-      <QuickTile
-        title="Expenses"
-        subtitle={monthCount ? `${formatNumber(monthCount)} this month` : 'Fuel, toll, repair'}
-        icon="chart-bar"
-        tone="amber"
-        onPress={() => navigation.navigate('Expenses', { vehicleId })}
-      />
       <FinesTile vehicle={vehicle} />
       <AgeTile vehicle={vehicle} />
-      <QuickTile
-        title="Mileage"
-        subtitle="Fill by fill"
-        icon="gas-station"
-        tone="teal"
-        onPress={() => navigation.navigate('Mileage', { vehicleId })}
-      />
-      {hasInsurancePartner && (
-        <QuickTile
-          title="Insurance"
-          subtitle="Renew or claim"
-          icon="shield-check"
-          tone="blue"
-          onPress={openPartners}
-        />
-      )}
-      {hasUsedCarPartner && vehicle.type === 'car' && (
-        <QuickTile
-          title="Sell this car"
-          subtitle="Get a valuation"
-          icon="tag"
-          tone="green"
-          onPress={openPartners}
-        />
-      )}
     </TileGrid>
   );
 }
