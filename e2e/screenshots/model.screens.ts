@@ -8,7 +8,7 @@ import { apiUrl } from '../support/stack';
 /** Leaves `text` just under the collapsed header. */
 async function scrollToText(page: Page, text: string): Promise<void> {
   await page.getByText(text, { exact: true }).evaluate((element) => {
-    element.style.scrollMarginTop = '88px';
+    element.style.scrollMarginTop = '140px';
     element.scrollIntoView({ block: 'start' });
   });
 }

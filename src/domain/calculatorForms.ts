@@ -8,14 +8,14 @@ import { MAX_GST_RATE_PERCENT } from './gst';
 import { MAX_RATE_PERCENT, MAX_TENURE_MONTHS, MIN_TENURE_MONTHS } from './loan';
 
 /** ₹100 crore. Its product with a rate in basis points is still a safe integer. */
-export const MAX_AMOUNT_PAISE = 100_000_000_000;
+const MAX_AMOUNT_PAISE = 100_000_000_000;
 
 const TENURE_MESSAGE = `Enter ${MIN_TENURE_MONTHS} to ${MAX_TENURE_MONTHS} whole months`;
 
 function createPaiseSchema(emptyMessage: string) {
   return z
     .string()
-    .regex(/[^\s₹]/, emptyMessage)
+    .regex(/[^\s₹]/, { error: emptyMessage, abort: true })
     .transform(parseAmountToPaise)
     .pipe(
       z
@@ -35,7 +35,7 @@ function createPercentSchema(maximum: number) {
 export const loanFieldSchemas = {
   onRoadPrice: createPaiseSchema('Enter the on-road price')
     .transform((paise) => paise / 100)
-    .refine((rupees) => rupees > 0, 'Enter a price above ₹0'),
+    .refine((rupees) => rupees > 0, { error: 'Enter a price above ₹0', abort: true }),
   downPayment: createPaiseSchema('Enter the down payment, or 0').transform((paise) => paise / 100),
   annualRatePercent: createPercentSchema(MAX_RATE_PERCENT),
   tenureMonths: z
@@ -49,11 +49,12 @@ export const loanFieldSchemas = {
     ),
 };
 
+/** The comparison is skipped while a field has an issue marked `abort`, or is not a number. */
 export const loanFormSchema = z
   .object(loanFieldSchemas)
-  .refine(({ onRoadPrice, downPayment }) => onRoadPrice === 0 || downPayment < onRoadPrice, {
+  .refine(({ onRoadPrice, downPayment }) => downPayment < onRoadPrice, {
     path: ['downPayment'],
-    message: 'Must be less than the on-road price',
+    error: 'Must be less than the on-road price',
   });
 export type LoanFormValues = z.input<typeof loanFormSchema>;
 

@@ -16,7 +16,7 @@ import { TextField } from '@/components/forms/TextField';
 import { Screen } from '@/components/layout/Screen';
 import { ScreenHeader } from '@/components/layout/ScreenHeader';
 import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
-import { gstFormSchema } from '@/domain/calculatorForms';
+import { gstFormSchema, type GstFormValues } from '@/domain/calculatorForms';
 import { addGst, removeGst, splitGst } from '@/domain/gst';
 import { useCurrency } from '@/hooks/useCurrency';
 
@@ -31,10 +31,15 @@ const DEFAULT_AMOUNT = 100_000;
 
 export function GstScreen(): ReactNode {
   const { formatPaise, formatRupees } = useCurrency();
+  const defaultValues: GstFormValues = {
+    mode: 'add',
+    amount: formatRupees(DEFAULT_AMOUNT),
+    rate: '18',
+  };
   const { control } = useForm({
     resolver: zodResolver(gstFormSchema),
     mode: 'onChange',
-    defaultValues: { mode: 'add', amount: formatRupees(DEFAULT_AMOUNT), rate: '18' },
+    defaultValues,
   });
   const { field: modeField } = useController({ control, name: 'mode' });
   const { field: amountField, fieldState: amountState } = useController({
@@ -99,15 +104,17 @@ export function GstScreen(): ReactNode {
   );
 }
 
-function TaxSplitCard(props: { taxPaise: number; ratePercent: number }): ReactNode {
+type TaxSplitCardProps = { taxPaise: number; ratePercent: number };
+
+function TaxSplitCard({ taxPaise, ratePercent }: TaxSplitCardProps): ReactNode {
   const { formatPaise } = useCurrency();
-  const { centralPaise, statePaise } = splitGst(props.taxPaise);
+  const { centralPaise, statePaise } = splitGst(taxPaise);
   return (
     <ListCard>
       {Object.entries({ CGST: centralPaise, SGST: statePaise }).map(([name, paise]) => (
         <ListRow
           key={name}
-          title={`${name} at ${props.ratePercent / 2}%`}
+          title={`${name} at ${ratePercent / 2}%`}
           titleColor="secondary"
           trailing={
             <Text variant="label" isTabular>

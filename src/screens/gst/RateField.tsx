@@ -52,7 +52,7 @@ export function RateField({ text, error, onChange }: RateFieldProps): ReactNode 
           <Row gap={8}>
             {EARLIER_GST_RATES.map((rate) => renderRateChip(rate, `${rate}%, earlier rate`))}
             <Text variant="caption" color="secondary" style={styles.note}>
-              Earlier rates, for bills before {formatDate(GST_REVISION_DATE)}
+              {`Earlier rates, used\nbefore ${formatDate(GST_REVISION_DATE)}`}
             </Text>
           </Row>
         </Column>

@@ -11,12 +11,13 @@ import {
 import { Slider } from '@/components/controls/Slider';
 import { FieldError, useFieldBoxStyle } from '@/components/forms/Field';
 import { TextInput } from '@/components/forms/TextInput';
-import { loanFieldSchemas, type LoanFormValues } from '@/domain/calculatorForms';
+import type { LoanFormValues } from '@/domain/calculatorForms';
 import type { LoanTerms } from '@/domain/loan';
 import { useCurrency } from '@/hooks/useCurrency';
 import { MIN_TARGET_SIZE } from '@/theme/metrics';
 import { getMaxFontScale } from '@/theme/typography';
 import { useColors } from '@/theme/useTheme';
+import { parseAmountToPaise } from '@/utils/currency';
 
 const BOX_WIDTH = 148;
 
@@ -50,7 +51,8 @@ export function SliderField({
   const amountInputProps = useAmountInputProps(field.value, field.onChange);
   const isAmount = unit === undefined;
 
-  const value = loanFieldSchemas[name].safeParse(field.value).data ?? 0;
+  // A number outside the limits leaves the thumb at the nearer end.
+  const value = (parseAmountToPaise(field.value.replace('%', '')) ?? 0) / 100;
   const formatValue = (figure = 0): string =>
     isAmount ? formatShortRupees(figure) : `${figure}${unit}`;
 

@@ -43,7 +43,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
   }
 
   const variant = detail?.variants.find(({ id }) => id === variantId) ?? detail?.variants[0];
-  const link = getFooterLink(model);
+  const link = detail && getFooterLink(detail);
   const hasFooter = variant !== undefined || link !== undefined;
   const refresh = (): Promise<unknown> =>
     Promise.all([
@@ -61,7 +61,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
       >
         <ModelGallery model={model} />
         <ModelTitle model={model} />
-        <StaleContentBanner query={{ ...query, refetch: refresh }} />
+        <StaleContentBanner query={query} />
         {detail ? (
           <ModelSections model={detail} variant={variant} onSelectVariant={setVariantId} />
         ) : (

@@ -10,7 +10,7 @@ import { RADII, SPACING } from '@/theme/metrics';
 import { useColors } from '@/theme/useTheme';
 
 /** The height below the status bar. */
-export const GALLERY_HEIGHT = 256;
+export const GALLERY_HEIGHT = 244;
 const MAX_ARTWORK_WIDTH = 368;
 
 /** The model's photos, or its drawing. It is the first item of content with the standard padding. */
@@ -38,7 +38,7 @@ export function ModelGallery({ model }: { model: Model }): ReactNode {
             model={{ ...model, imageUrls }}
             height={topInset + GALLERY_HEIGHT}
             artworkWidth={Math.min(width - SPACING.gutter, MAX_ARTWORK_WIDTH)}
-            style={{ width, paddingTop: topInset + 36, borderRadius: 0 }}
+            style={{ width, paddingTop: topInset + 28, borderRadius: 0 }}
           />
         ))}
       </ScrollView>

@@ -34,7 +34,7 @@ export function ModelPlaceholder({ query, skeletonHeights }: ModelPlaceholderPro
       </StatusView>
     );
   }
-  if (query.isError) return <ContentErrorView query={query} subject="this model’s details" />;
+  if (query.isError) return <ContentErrorView query={query} subject="the details" />;
   return (
     <Skeleton>
       {skeletonHeights.map((height, index) => (

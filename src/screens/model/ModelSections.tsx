@@ -44,7 +44,9 @@ export function ModelSections({ model, variant, onSelectVariant }: ModelSections
         <VariantPricing model={model} variant={variant} onSelectVariant={onSelectVariant} />
       )}
       <FeatureList title="Key features" features={model.keyFeatures} />
-      {model.recommendedReason !== null && <RecommendedReason reason={model.recommendedReason} />}
+      {model.recommendedReason !== null && (
+        <RecommendedReason reason={`Why we recommend it: ${model.recommendedReason}`} />
+      )}
       {variant && <Specifications variant={variant} />}
       <ReviewRail model={model} />
       <SimilarModels model={model} />

@@ -61,7 +61,7 @@ export function PriceBreakdown({ price }: { price: EstimatedOnRoadPrice }): Reac
         {price.isRuleSourced
           ? `Road tax rates as of ${formatDate(price.ruleDate, 'MMM YYYY')}.`
           : 'This state’s road tax rate is not confirmed.'}{' '}
-        Ask a dealer for the final quote.
+        Your quote may differ.
       </Text>
     </Column>
   );

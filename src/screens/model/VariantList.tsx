@@ -6,13 +6,12 @@ import { Icon } from '@/components/base/Icon';
 import { Column, Row } from '@/components/base/Stack';
 import { Text } from '@/components/base/Text';
 import { Touchable } from '@/components/base/Touchable';
+import { FUEL_LABELS } from '@/domain/vehicle';
 import { useCurrency } from '@/hooks/useCurrency';
 import type { Variant } from '@/services/api/catalogApi';
 import type { OnRoadPrice } from '@/services/api/pricingApi';
 import { playHaptic } from '@/services/device/haptics';
 import { joinDetails } from '@/utils/text';
-
-import { formatDrivetrain } from './variantText';
 
 type VariantListProps = {
   variants: Variant[];
@@ -54,11 +53,13 @@ function VariantRow({ variant, price, isSelected, onSelect }: VariantRowProps): 
   const { formatShortRupees } = useCurrency();
   const exShowroom = formatShortRupees(variant.exShowroom);
   const onRoad = price?.status === 'estimated' ? formatShortRupees(price.total) : null;
-  const drivetrain = formatDrivetrain(variant);
-  const efficiency = variant.specs.Mileage ?? variant.specs.Range;
+  const drivetrain = joinDetails([FUEL_LABELS[variant.fuel], variant.transmission]);
+  const { Power, Mileage, Range } = variant.specs;
+  const performance = joinDetails([Power, Mileage, Range && `${Range} range`]);
   const label = [
     variant.name,
     drivetrain,
+    performance,
     onRoad && `${onRoad} on-road`,
     `${exShowroom} ex-showroom`,
   ];
@@ -89,19 +90,24 @@ function VariantRow({ variant, price, isSelected, onSelect }: VariantRowProps): 
         </Row>
         <Row gap={8} align="flex-start">
           <Text variant="caption" font="medium" color="secondary" style={styles.name}>
-            {joinDetails([drivetrain, efficiency?.replace(' ', '\u00A0')])}
+            {drivetrain}
           </Text>
           <Text variant="caption" color="secondary" align="right" style={styles.exShowroom}>
             {onRoad ? `${exShowroom} ex-showroom` : 'ex-showroom'}
           </Text>
         </Row>
+        {performance !== '' && (
+          <Text variant="caption" font="medium" color="secondary">
+            {performance}
+          </Text>
+        )}
       </Column>
     </Touchable>
   );
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: 10, minHeight: 64, paddingVertical: 11 },
+  row: { flexDirection: 'row', alignItems: 'center', gap: 10, minHeight: 64, paddingVertical: 10 },
   name: { flex: 1 },
   exShowroom: { maxWidth: '60%' },
 });

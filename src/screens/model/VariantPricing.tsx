@@ -83,7 +83,7 @@ function ComparisonLinks({ model }: { model: ModelDetail }): ReactNode {
         <ListRow
           leading={<IconSquare icon="view-column-outline" tone="violet" />}
           title="Variants side by side"
-          subtitle={`What differs across all ${model.variants.length}`}
+          subtitle="See what differs between them"
           onPress={() => navigation.navigate('ModelVariants', { modelId: model.id })}
         />
       )}

@@ -81,10 +81,9 @@ const styles = StyleSheet.create({
   tile: {
     flex: 1,
     alignItems: 'center',
-    justifyContent: 'center',
     gap: 2,
     minHeight: 64,
-    paddingVertical: 8,
+    paddingVertical: 11,
     paddingHorizontal: 2,
     borderRadius: RADII.field,
     backgroundColor: saturatedPalette.surface,

@@ -85,8 +85,8 @@ function PartnerSections({ partners, params }: PartnerSectionsProps): ReactNode 
   return (
     <>
       {canSendPlate && (
-        <Field label="Number to send">
-          <ChipGroup label="Number to send" {...choiceProps} />
+        <Field label="Vehicle number to send">
+          <ChipGroup label="Vehicle number to send" {...choiceProps} />
         </Field>
       )}
       <InsuranceCard
