@@ -34,6 +34,7 @@ test('groups and search', async ({ page, setOffline }) => {
 
 test('filters', async ({ page }) => {
   await page.goto('/research');
+  await expect(page.getByText('#1 in sales')).toBeVisible();
   await pressButton(page, 'Filters');
   await page.getByLabel('Min price', { exact: true }).fill('8 lakh');
   await page.getByLabel('Max price', { exact: true }).fill('20 lakh');

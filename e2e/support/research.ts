@@ -1,5 +1,7 @@
 import type { Page } from '@playwright/test';
 
+import { pickCity } from './model';
+
 export async function searchCatalog(page: Page, text: string): Promise<void> {
   await page.getByLabel('Search brand or model').fill(text);
 }
@@ -25,6 +27,5 @@ export async function pressButton(page: Page, name: string | RegExp): Promise<vo
 /** Answers the prompt that Compare shows while no city is set. */
 export async function chooseCity(page: Page, cityName: string): Promise<void> {
   await pressButton(page, 'Choose city');
-  await page.getByLabel('Search cities').fill(cityName);
-  await page.getByRole('dialog').getByText(cityName, { exact: true }).click();
+  await pickCity(page, cityName);
 }

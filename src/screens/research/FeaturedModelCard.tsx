@@ -45,7 +45,7 @@ export function FeaturedModelCard({
         <ModelImage
           model={model}
           height={FEATURED_IMAGE_HEIGHT}
-          artworkWidth={304}
+          artworkWidth={288}
           style={styles.image}
         >
           <Badge
@@ -63,7 +63,7 @@ export function FeaturedModelCard({
                 <>
                   <Icon name="star" size={15} fill={FIXED_COLORS.star} />
                   <Text variant="caption" font="extraBold">
-                    {model.rating.toFixed(1)}
+                    {`${model.rating.toFixed(1)} ·`}
                   </Text>
                 </>
               )}
@@ -103,7 +103,7 @@ export function FeaturedModelCard({
 
 const styles = StyleSheet.create({
   image: {
-    paddingTop: 18,
+    paddingTop: 24,
     borderRadius: 0,
     borderTopLeftRadius: RADII.card - 1,
     borderTopRightRadius: RADII.card - 1,

@@ -16,7 +16,7 @@ import { SPACING } from '@/theme/metrics';
 
 import { FeaturedModelCard } from './FeaturedModelCard';
 import { buildListItems, type ListItem } from './listItems';
-import { ModelPair, MonthHeading } from './UpcomingItems';
+import { GridRow, MonthHeading } from './UpcomingItems';
 import type { ResearchListing } from './useListing';
 import type { Selection } from './useResearchSelection';
 
@@ -72,7 +72,7 @@ export function ModelList({ listing, selection, tray, ...listProps }: ModelListP
   function renderItem(item: ListItem): ReactNode {
     if (item.type === 'month')
       return <MonthHeading month={item.month} modelCount={item.modelCount} />;
-    if (item.type === 'pair') return <ModelPair models={item.models} />;
+    if (item.type === 'grid') return <GridRow models={item.models} />;
     const { model, rank } = item;
     const cardProps = {
       model,

@@ -16,6 +16,7 @@ import { GROUPS_BY_SEGMENT } from '@/domain/catalogGroups';
 import { useCompareTray } from '@/hooks/useCompareTray';
 import { useModelsQuery } from '@/hooks/useModels';
 import type { TabScreenProps } from '@/navigation/types';
+import { showToast } from '@/store/toastStore';
 import { RADII, SPACING } from '@/theme/metrics';
 
 import { ActiveFilters } from './ActiveFilters';
@@ -41,7 +42,8 @@ export function ResearchScreen({ route }: TabScreenProps<'Research'>): ReactNode
 
   function openFilterSheet(): void {
     Keyboard.dismiss();
-    setIsFilterSheetOpen(true);
+    if (modelsQuery.data) setIsFilterSheetOpen(true);
+    else showToast({ message: 'Filters work once the list has loaded' });
   }
 
   return (

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 
 import { Column, Row } from '@/components/base/Stack';
 import { ModelRailCard } from '@/components/catalog/ModelRailCard';
@@ -8,6 +8,8 @@ import type { Model } from '@/services/api/catalogApi';
 import { SPACING } from '@/theme/metrics';
 import { formatDate } from '@/utils/dates';
 import { formatCount } from '@/utils/text';
+
+const MIN_IMAGE_HEIGHT = 120;
 
 export function MonthHeading({
   month,
@@ -20,13 +22,15 @@ export function MonthHeading({
   return <SectionHeader title={title} note={formatCount(modelCount, 'model')} />;
 }
 
-/** One row of the grid. */
-export function ModelPair({ models }: { models: Model[] }): ReactNode {
+export function GridRow({ models }: { models: Model[] }): ReactNode {
+  const { width } = useWindowDimensions();
+  // The drawing is half as high as its card is wide.
+  const imageHeight = Math.max(width / models.length / 2 - SPACING.gutter, MIN_IMAGE_HEIGHT);
   return (
     <Row gap={SPACING.cardGap} align="stretch">
-      {[models[0], models[1]].map((model, index) => (
+      {models.map((model, index) => (
         <Column key={index} fill>
-          {model && <ModelRailCard model={model} imageHeight={120} style={styles.card} />}
+          <ModelRailCard model={model} imageHeight={imageHeight} style={styles.card} />
         </Column>
       ))}
     </Row>

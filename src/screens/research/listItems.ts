@@ -4,7 +4,7 @@ import type { Model } from '@/services/api/catalogApi';
 export type ListItem =
   | { type: 'featured' | 'row'; key: string; model: Model; rank?: number }
   | { type: 'month'; key: string; month: string | null; modelCount: number }
-  | { type: 'pair'; key: string; models: Model[] };
+  | { type: 'grid'; key: string; models: Model[] };
 
 /** Upcoming is a two-column grid under month headings; a ranked group features its first model. */
 export function buildListItems(models: Model[], group: Group, currentDate: string): ListItem[] {
@@ -16,14 +16,15 @@ export function buildListItems(models: Model[], group: Group, currentDate: strin
   }
   return groupByLaunchMonth(models, currentDate).flatMap(({ month, models: monthModels }) => [
     { type: 'month', key: `month:${month}`, month, modelCount: monthModels.length },
-    ...buildPairs(monthModels),
+    ...buildGridRows(monthModels),
   ]);
 }
 
-function buildPairs(models: Model[]): ListItem[] {
-  return models.flatMap((model, index) =>
-    index % 2 === 0
-      ? { type: 'pair', key: `pair:${model.id}`, models: models.slice(index, index + 2) }
-      : [],
-  );
+/** Two models a row. Of an odd number, the first has a row to itself, so that no row has a gap. */
+function buildGridRows(models: Model[]): ListItem[] {
+  return models.flatMap((model, index) => {
+    const isRowEnd = (models.length - index) % 2 === 1;
+    const rowModels = models.slice(Math.max(index - 1, 0), index + 1);
+    return isRowEnd ? { type: 'grid', key: `grid:${model.id}`, models: rowModels } : [];
+  });
 }
