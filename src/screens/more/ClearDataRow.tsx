@@ -1,4 +1,5 @@
 import { type ReactNode, useState } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { Icon } from '@/components/base/Icon';
 import { IconSquare } from '@/components/base/IconSquare';
@@ -55,7 +56,7 @@ export function ClearDataRow(): ReactNode {
         title="Clear all data?"
         message={`Your ${records}, lookups, settings and offline content will be removed from this phone. This cannot be undone.`}
         artwork={
-          <Column align="center">
+          <Column align="center" style={styles.artwork}>
             <IconSquare icon="trash-can-outline" tone="red" size={64} />
           </Column>
         }
@@ -70,3 +71,7 @@ export function ClearDataRow(): ReactNode {
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  artwork: { paddingTop: 12 },
+});

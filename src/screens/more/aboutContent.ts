@@ -29,7 +29,7 @@ export const ABOUT_SECTIONS: { title: string; entries: AboutEntry[] }[] = [
     entries: [
       {
         title: 'Your Garage, expenses and settings',
-        text: 'There is no account and no tracking. They leave only in a file that you export or share.',
+        text: 'There is no account and no tracking. They are copied only when you export, share or back them up.',
         icon: 'cellphone-lock',
       },
       {

@@ -15,13 +15,12 @@ export type AlarmAdapter = {
 
 export const phoneAlarm: AlarmAdapter = {
   async playWarning({ hasSound, spokenText }) {
+    // An earlier utterance would delay this one, and deactivate the audio on finishing.
+    await stopSpeech();
     await setAudioModeAsync({ playsInSilentMode: true, interruptionMode: 'duckOthers' });
     await setIsAudioActiveAsync(true);
     if (hasSound) await playSound();
     if (spokenText === null) return deactivateAudio();
-
-    // Utterances queue, so an earlier warning would delay this one.
-    await stopSpeech();
     speak(spokenText, { language: 'en-IN', onDone: deactivateAudio, onError: deactivateAudio });
   },
 };
@@ -34,6 +33,7 @@ async function playSound(): Promise<void> {
     player.addListener('playbackStatusUpdate', ({ didJustFinish }) => didJustFinish && resolve());
     player.play();
   });
+  // On Android, `release` alone leaves the player in the module's registry.
   player.remove();
   player.release();
 }
