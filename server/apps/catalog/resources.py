@@ -1,5 +1,6 @@
 """The CSV and XLSX tables of the catalogue."""
 
+import copy
 from collections import defaultdict
 from functools import cached_property
 from typing import Any
@@ -10,7 +11,7 @@ from django.utils import timezone
 from import_export.fields import Field
 from tablib import Dataset
 
-from apps.catalog.choices import Segment
+from apps.catalog.choices import Provenance, Segment
 from apps.catalog.models import SPECIFICATION_FIELDS, Brand, Variant, VehicleModel
 from apps.catalog.specifications import FIGURE_LABELS
 from apps.core.imports.resources import RowValues, TableResource
@@ -157,10 +158,26 @@ class VariantResource(TableResource):
                 row[column] = row[column].lower().removesuffix(unit.lower()).rstrip()
 
     def import_instance(self, instance: Variant, row: RowValues, **kwargs: Any) -> None:
-        old_price = instance.ex_showroom
+        stored_variant = copy.copy(instance)
         super().import_instance(instance, row, **kwargs)
-        if not instance.id:
+        if instance.id:
+            _update_price_origin(instance, stored_variant)
+        else:
             instance.assign_id(self._variant_ids)
             self._variant_ids.add(instance.id)
-        elif instance.ex_showroom != old_price:
-            instance.reset_price_origin(given_fields=[name for name, cell in row.items() if cell])
+
+
+def _update_price_origin(variant: Variant, stored_variant: Variant) -> None:
+    """Ignore the date and provenance of an earlier price, which an edited export still carries."""
+    if variant.ex_showroom != stored_variant.ex_showroom:
+        variant.reset_price_origin(
+            given_fields=[
+                name
+                for name in ("price_as_of", "provenance")
+                if getattr(variant, name) != getattr(stored_variant, name)
+            ]
+        )
+        return
+    variant.price_as_of = max(variant.price_as_of, stored_variant.price_as_of)
+    if stored_variant.provenance == Provenance.STAFF:
+        variant.provenance = Provenance.STAFF

@@ -91,7 +91,7 @@ class ModelSummarySerializer(CamelCaseSerializer):
 
     def get_image_urls(self, model: VehicleModel) -> list[str]:
         request = self.context["request"]
-        return [request.build_absolute_uri(image.image.url) for image in model.images.all()]
+        return [request.build_absolute_uri(image.image.url) for image in model.image_list]
 
     def get_brand_url(self, model: VehicleModel) -> str | None:
         return model.website_url or model.brand.website_url or None

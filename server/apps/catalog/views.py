@@ -1,3 +1,4 @@
+from django.conf import settings
 from django.db.models import Avg, Count, Prefetch, QuerySet
 from django.db.models.functions import Round
 from django.utils import timezone
@@ -6,7 +7,6 @@ from rest_framework import status
 from rest_framework.exceptions import NotFound
 from rest_framework.request import Request
 from rest_framework.response import Response
-from rest_framework.settings import api_settings
 
 from apps.catalog.filters import ModelQuerySerializer, VariantQuerySerializer, filter_models
 from apps.catalog.models import Offer, Variant, VehicleModel
@@ -22,11 +22,27 @@ from apps.core.serializers import ErrorSerializer
 from apps.core.throttling import enforce_client_rates
 from apps.core.views import CachedContentView, PublicView
 
+# What ModelSerializer reads of a variant.
+VARIANT_SUMMARY_FIELDS = (
+    "model",
+    "name",
+    "fuel",
+    "transmission",
+    "ex_showroom",
+    "price_as_of",
+    "mileage_kmpl",
+    "range_km",
+)
 
-def _build_model_queryset() -> QuerySet[VehicleModel]:
+
+def _build_model_queryset(variants: QuerySet[Variant]) -> QuerySet[VehicleModel]:
+    # With `to_attr`, Django builds a list for each model instead of a much slower queryset.
     return (
-        VehicleModel.objects.select_related("brand")
-        .prefetch_related("variants", "images")
+        VehicleModel.objects.select_related("brand")  # type: ignore[no-redef]
+        .prefetch_related(
+            Prefetch("variants", variants, to_attr="published_variants"),
+            Prefetch("images", to_attr="image_list"),
+        )
         .annotate(rating=Round(Avg("reviews__rating"), 1), review_count=Count("reviews"))
         .order_by("brand__name", "name", "slug")
     )
@@ -52,7 +68,8 @@ class ModelListView(CachedContentView):
         query = ModelQuerySerializer(data=request.query_params)
         query.is_valid(raise_exception=True)
         ranks = calculate_ranks()
-        models = list(filter_models(_build_model_queryset(), query.validated_data))
+        variants = Variant.objects.filter_published().only(*VARIANT_SUMMARY_FIELDS)
+        models = list(filter_models(_build_model_queryset(variants), query.validated_data))
         if tag := query.validated_data.get("tag"):
             models = [model for model in models if tag in ranks.get(model.slug, {})]
             models.sort(key=lambda model: ranks[model.slug][tag])
@@ -68,7 +85,7 @@ class ModelDetailView(CachedContentView):
     )
     def get(self, request: Request, id: str) -> Response:
         current_offers = Offer.objects.filter(valid_until__gte=timezone.localdate())
-        models = _build_model_queryset().prefetch_related(
+        models = _build_model_queryset(Variant.objects.filter_published()).prefetch_related(
             "reviews", Prefetch("offers", current_offers, to_attr="current_offers")
         )
         model = _get_model(models, id)
@@ -84,8 +101,7 @@ class ModelSearchCountView(PublicView):
     )
     def post(self, request: Request, id: str) -> Response:
         """Count that the model was opened from search results."""
-        rate = str(api_settings.DEFAULT_THROTTLE_RATES["model_search"])
-        enforce_client_rates(request, scope="model_search", rates=[rate])
+        enforce_client_rates(request, scope="model_search", rates=settings.MODEL_SEARCH_RATES)
         model = _get_model(VehicleModel.objects.all(), id)
         increment_search_count(model=model, date=timezone.localdate())
         return Response(status=status.HTTP_204_NO_CONTENT)
@@ -105,7 +121,7 @@ class VariantListView(CachedContentView):
         query.is_valid(raise_exception=True)
         variants = (
             Variant.objects.select_related("model__brand")
-            .prefetch_related("model__images")
+            .prefetch_related(Prefetch("model__images", to_attr="image_list"))
             .filter_published()
             .list_by_ids(query.validated_data["ids"])
         )

@@ -4,6 +4,7 @@ import datetime
 from dataclasses import dataclass
 from decimal import Decimal
 from enum import StrEnum
+from typing import NamedTuple
 
 
 class Fuel(StrEnum):
@@ -27,8 +28,7 @@ class ChallanStatus(StrEnum):
     PAID = "paid"
 
 
-@dataclass(frozen=True, kw_only=True)
-class Challan:
+class Challan(NamedTuple):
     id: str
     date: datetime.date | None
     amount: Decimal | None

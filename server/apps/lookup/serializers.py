@@ -1,9 +1,10 @@
 import datetime
+from typing import Any
 
 from rest_framework import serializers
 
 from apps.core.serializers import CamelCaseSerializer
-from apps.lookup.records import ChallanStatus, Fuel, VehicleType
+from apps.lookup.records import Challan, ChallanStatus, Fuel, VehicleType
 
 FUEL_CHOICES = [fuel.value for fuel in Fuel]
 
@@ -15,6 +16,17 @@ class ChallanSerializer(CamelCaseSerializer):
     offence = serializers.CharField()
     status = serializers.ChoiceField([status.value for status in ChallanStatus])
     is_in_court = serializers.BooleanField(required=False, allow_null=True)
+
+    def to_representation(self, instance: Challan) -> dict[str, Any]:
+        # Converting field by field would dominate a lookup with hundreds of challans.
+        return {
+            "id": instance.id,
+            "date": instance.date and instance.date.isoformat(),
+            "amount": None if instance.amount is None else float(instance.amount),
+            "offence": instance.offence,
+            "status": instance.status,
+            "isInCourt": instance.is_in_court,
+        }
 
 
 class LookupResultSerializer(CamelCaseSerializer):

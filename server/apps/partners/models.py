@@ -1,8 +1,9 @@
 from urllib.parse import urlsplit
 
 from django.core.exceptions import ValidationError
-from django.core.validators import URLValidator
 from django.db import models
+
+from apps.core.fields import validate_https_url
 
 REG_NO_PLACEHOLDER = "{regNo}"
 
@@ -34,10 +35,6 @@ KIND_BY_ACTION = {
     PartnerAction.CAR_ACCESSORIES: PartnerKind.ACCESSORY,
     PartnerAction.BIKE_ACCESSORIES: PartnerKind.ACCESSORY,
 }
-
-validate_https_url = URLValidator(
-    schemes=["https"], message="Enter a full address that starts with https://."
-)
 
 
 def validate_partner_url(url: str) -> None:

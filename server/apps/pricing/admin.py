@@ -2,12 +2,13 @@ from typing import Any
 
 from django import forms
 from django.contrib import admin
-from django.db.models import PositiveIntegerField, QuerySet
+from django.db.models import Q, QuerySet
 from django.http import HttpRequest
 from django.utils import timezone
 
 from apps.catalog.choices import Fuel
 from apps.cities.models import City
+from apps.core.list_filters import ConditionFilter
 from apps.pricing.models import (
     Fee,
     GstRate,
@@ -15,25 +16,18 @@ from apps.pricing.models import (
     InsuranceTariff,
     RoadTaxRule,
     RoadTaxSlab,
+    build_in_force_condition,
 )
 
 DATE_FIELDS = ("effective_from", "effective_until")
-# The admin's default number input is too narrow for a price.
-WIDE_NUMBER_INPUTS: dict[Any, Any] = {PositiveIntegerField: {"widget": forms.NumberInput}}
 
 
-class InForceFilter(admin.SimpleListFilter):
-    title = "in force today"
-    parameter_name = "in_force"
+class InForceFilter(ConditionFilter):
+    title = parameter_name = "status"
 
-    def lookups(self, request: HttpRequest, model_admin: Any) -> list[tuple[str, str]]:
-        return [("yes", "Yes"), ("no", "Lapsed or not yet started")]
-
-    def queryset(self, request: HttpRequest, queryset: Any) -> QuerySet[Any]:
-        rules_in_force = queryset.filter_in_force(timezone.localdate())
-        if self.value() == "yes":
-            return queryset.filter(pk__in=rules_in_force)
-        return queryset.exclude(pk__in=rules_in_force) if self.value() == "no" else queryset
+    def build_conditions(self) -> dict[str, Q]:
+        is_in_force = build_in_force_condition(timezone.localdate())
+        return {"in_force": is_in_force, "lapsed_or_not_started": ~is_in_force}
 
 
 class VehicleRuleForm(forms.ModelForm[Any]):
@@ -42,7 +36,6 @@ class VehicleRuleForm(forms.ModelForm[Any]):
 
 class VehicleRuleAdmin(admin.ModelAdmin[Any]):
     form = VehicleRuleForm
-    formfield_overrides = WIDE_NUMBER_INPUTS
     # A change of rates is a copy of the old rule with a new start date.
     save_as = True
 
@@ -70,7 +63,6 @@ class RoadTaxSlabFormSet(forms.BaseInlineFormSet[Any, Any, Any]):
 class RoadTaxSlabInline(admin.TabularInline[RoadTaxSlab, RoadTaxRule]):
     model = RoadTaxSlab
     formset = RoadTaxSlabFormSet
-    formfield_overrides = WIDE_NUMBER_INPUTS
     verbose_name_plural = "slabs (the lowest that fits applies to the whole price)"
     min_num = 1
     extra = 0

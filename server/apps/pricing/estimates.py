@@ -7,12 +7,14 @@ from decimal import ROUND_HALF_UP, Decimal
 from enum import StrEnum
 from typing import ClassVar
 
-from apps.catalog.choices import Fuel
+from apps.catalog.choices import BodyType, Fuel
 from apps.catalog.models import Variant
 from apps.cities.models import City
 from apps.pricing.models import Fee, GstRate, InsuranceTariff, RoadTaxRule
 
 KILOWATTS_PER_BHP = Decimal("0.7457")
+# These body types are built to the small-car GST limit, so the rate needs no exact length.
+MAX_LENGTHS_MM: dict[str, int] = {BodyType.HATCHBACK: 4000, BodyType.COMPACT_SUV: 4000}
 
 
 class UnavailableReason(StrEnum):
@@ -121,10 +123,9 @@ def _calculate_road_tax(variant: Variant, rule: RoadTaxRule, rules: CityRules) -
 def _find_gst_percent(variant: Variant, rules: CityRules) -> Decimal:
     rates = [rate for rate in rules.gst_rates if rate.covers_variant(variant)]
     rates.sort(key=lambda rate: (rate.max_engine_cc or math.inf, rate.max_length_mm or math.inf))
+    length_mm = variant.length_mm or MAX_LENGTHS_MM.get(variant.model.body_type)
     for rate in rates:
-        if _fits_limits(
-            (variant.engine_cc, rate.max_engine_cc), (variant.length_mm, rate.max_length_mm)
-        ):
+        if _fits_limits((variant.engine_cc, rate.max_engine_cc), (length_mm, rate.max_length_mm)):
             return rate.percent
     raise EstimateUnavailableError(UnavailableReason.NO_VEHICLE_RULE)
 

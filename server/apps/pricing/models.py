@@ -24,10 +24,15 @@ LIMIT_OPTIONS: dict[str, Any] = {
 }
 
 
+def build_in_force_condition(date: datetime.date) -> models.Q:
+    """The conditions are negated so that an empty first or last day matches."""
+    return ~models.Q(effective_from__gt=date) & ~models.Q(effective_until__lt=date)
+
+
 class DatedRuleQuerySet(models.QuerySet[Any]):
     def filter_in_force(self, date: datetime.date) -> Self:
         """Keep the rules in force on `date`, the one that started last coming first."""
-        rules = self.exclude(effective_from__gt=date).exclude(effective_until__lt=date)
+        rules = self.filter(build_in_force_condition(date))
         return rules.order_by(models.F("effective_from").desc(nulls_last=True), "-id")
 
 

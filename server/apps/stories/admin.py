@@ -4,8 +4,8 @@ from typing import Any
 
 from django.contrib import admin
 from django.core.exceptions import PermissionDenied
-from django.db import models, transaction
-from django.db.models import QuerySet
+from django.db import transaction
+from django.db.models import Q, QuerySet
 from django.http import HttpRequest, HttpResponse
 from django.shortcuts import get_object_or_404, render
 from django.urls import URLPattern, path, reverse
@@ -13,26 +13,22 @@ from django.utils import timezone
 from django.utils.html import escape, format_html
 
 from apps.catalog.models import VehicleModel
+from apps.core.list_filters import ConditionFilter
 from apps.stories.markup import calculate_reading_minutes, format_body
 from apps.stories.models import Story, StoryImage
 
 PREVIEWED_FIELDS = ("title", "summary", "topic", "body")
 
 
-class StatusFilter(admin.SimpleListFilter):
-    title = "status"
-    parameter_name = "status"
+class StatusFilter(ConditionFilter):
+    title = parameter_name = "status"
 
-    def lookups(self, request: HttpRequest, model_admin: Any) -> list[tuple[str, str]]:
-        return [("draft", "Draft"), ("scheduled", "Scheduled"), ("published", "Published")]
-
-    def queryset(self, request: HttpRequest, queryset: QuerySet[Story]) -> QuerySet[Story]:
-        conditions = {
-            "draft": models.Q(published_at=None),
-            "scheduled": models.Q(published_at__gt=timezone.now()),
-            "published": models.Q(published_at__lte=timezone.now()),
+    def build_conditions(self) -> dict[str, Q]:
+        return {
+            "draft": Q(published_at=None),
+            "scheduled": Q(published_at__gt=timezone.now()),
+            "published": Q(published_at__lte=timezone.now()),
         }
-        return queryset.filter(conditions.get(self.value() or "", models.Q()))
 
 
 class StoryImageInline(admin.TabularInline[StoryImage, Story]):

@@ -21,7 +21,7 @@ class StoryTopic(models.TextChoices):
 
 
 class StoryQuerySet(models.QuerySet["Story"]):
-    def published(self) -> Self:
+    def filter_published(self) -> Self:
         return self.filter(published_at__lte=timezone.now())
 
 
@@ -75,7 +75,7 @@ class Story(models.Model):
 
     def find_next_story(self) -> "Story | None":
         """Return the story that follows in the list; the newest follows the oldest."""
-        other_stories = Story.objects.published().exclude(id=self.id).defer("body")
+        other_stories = Story.objects.filter_published().exclude(id=self.id).defer("body")
         following_stories = other_stories.filter(
             models.Q(published_at__lt=self.published_at)
             | models.Q(published_at=self.published_at, id__gt=self.id)

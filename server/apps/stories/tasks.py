@@ -6,9 +6,9 @@ from apps.core.models import ContentKind
 from apps.stories.models import Story
 
 
-@shared_task(ignore_result=True)
+@shared_task
 @transaction.atomic
 def announce_due_stories() -> None:
     """Send a live update for scheduled stories whose publish time has passed."""
-    if Story.objects.published().filter(is_announced=False).update(is_announced=True):
+    if Story.objects.filter_published().filter(is_announced=False).update(is_announced=True):
         mark_content_changed(ContentKind.STORIES)

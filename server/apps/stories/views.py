@@ -18,7 +18,7 @@ class PublishedStoryView(CachedContentView, GenericAPIView[Story]):
         return str(self.get_queryset().values_list("published_at", flat=True).first())
 
     def get_queryset(self) -> QuerySet[Story]:
-        return Story.objects.published()
+        return Story.objects.filter_published()
 
 
 @extend_schema_view(

@@ -11,7 +11,7 @@ WHITENOISE_AUTOREFRESH = True
 WHITENOISE_MAX_AGE = 0
 
 # The browser preview is served from another port.
-INSTALLED_APPS = [*INSTALLED_APPS, "corsheaders"]
+INSTALLED_APPS = ["corsheaders", *INSTALLED_APPS]
 MIDDLEWARE = [
     "corsheaders.middleware.CorsMiddleware",
     "apps.staff.middleware.LoopbackOnlyStaffMiddleware",

@@ -199,3 +199,16 @@ def test_tag_edited_in_the_list_shows_on_the_next_request(admin_client, nexon):
     )
 
     assert admin_client.get("/models").json()[0]["tags"] == ["recommended"]
+
+
+def test_website_without_a_scheme_is_stored_as_https(admin_client, nexon):
+    save_model(admin_client, nexon, website_url="example.com/nexon")
+
+    nexon.refresh_from_db()
+    assert nexon.website_url == "https://example.com/nexon"
+
+
+def test_http_website_is_refused(admin_client, nexon):
+    response = save_model(admin_client, nexon, website_url="http://example.com/nexon")
+
+    assert "Enter a full address that starts with https://." in response.text

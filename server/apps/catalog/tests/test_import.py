@@ -113,6 +113,32 @@ def test_price_list_changes_only_the_price_and_its_date_and_provenance(nexon_sma
     }
 
 
+EDITED_EXPORT = (
+    "model,variant,price,price_as_of,provenance\ntata-nexon,Smart,755000,2026-10,sourced\n"
+)
+
+
+def test_price_edited_in_an_export_does_not_keep_the_old_date_and_provenance(nexon_smart):
+    import_variants(EDITED_EXPORT)
+
+    assert Variant.objects.values_list("price_as_of", "provenance").get() == (
+        datetime.date(2027, 1, 10),
+        "staff",
+    )
+
+
+def test_importing_an_edited_export_twice_changes_nothing(nexon_smart):
+    import_variants(EDITED_EXPORT)
+
+    assert import_variants(EDITED_EXPORT).format_totals() == "0 new, 0 updated, 1 unchanged"
+
+
+def test_changed_price_takes_the_date_that_the_file_gives(nexon_smart):
+    import_variants("model,variant,price,price_as_of\ntata-nexon,Smart,755000,01/12/2026\n")
+
+    assert Variant.objects.get().price_as_of == datetime.date(2026, 12, 1)
+
+
 def test_unchanged_price_keeps_its_date(nexon_smart):
     import_variants("model,variant,price,price_as_of\ntata-nexon,Smart,740000,\n")
 
@@ -227,7 +253,7 @@ def test_export_does_not_overwrite_a_file(tmp_path):
 
 def test_dry_run_lists_changes_and_writes_nothing(nexon_smart, tmp_path):
     path = tmp_path / "prices.csv"
-    path.write_text("model,variant,price,price_as_of\ntata-nexon,Smart,755000,2026-10\n")
+    path.write_text("model,variant,price\ntata-nexon,Smart,755000\n")
     output = io.StringIO()
 
     call_command("import_table", "catalog.variant", path, dry_run=True, stdout=output)
@@ -235,7 +261,7 @@ def test_dry_run_lists_changes_and_writes_nothing(nexon_smart, tmp_path):
     assert Variant.objects.get().ex_showroom == 740_000
     assert output.getvalue().splitlines() == [
         "Update Tata Nexon Smart: ex_showroom '740000' -> '755000'; "
-        "provenance 'sourced' -> 'staff'",
+        "price_as_of '2026-10-01' -> '2027-01-10'; provenance 'sourced' -> 'staff'",
         "Preview: 0 new, 1 updated, 0 unchanged.",
     ]
 

@@ -1,6 +1,5 @@
 """Converts a raw challan list. Fields that are not named here are dropped."""
 
-import dataclasses
 import datetime
 from collections import Counter
 from collections.abc import Mapping
@@ -51,8 +50,6 @@ def _join_offences(value: object) -> str:
 def _make_ids_unique(challans: list[Challan]) -> list[Challan]:
     id_counts = Counter(challan.id for challan in challans)
     return [
-        dataclasses.replace(challan, id=f"{challan.id}#{index + 1}")
-        if id_counts[challan.id] > 1
-        else challan
+        challan._replace(id=f"{challan.id}#{index + 1}") if id_counts[challan.id] > 1 else challan
         for index, challan in enumerate(challans)
     ]

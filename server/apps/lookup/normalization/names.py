@@ -52,20 +52,18 @@ SHORT_MODEL_WORDS = {
     *("ACE", "AIR", "APE", "BUS", "CAB", "DIO", "EON", "GEN", "GO", "MAX", "NEO", "NEW"),
     *("ONE", "OPT", "PEP", "PRO", "RAY", "TOP", "VAN", "ZEN"),
 }
-ENGINE_CODES = {"CRDI", "DDIS", "DTEC", "DTSI", "MPFI", "TDCI", "VTEC"}
+# Longer codes and names that capitalizing would misspell, as their makers write them.
+MODEL_SPELLINGS = {
+    spelling.upper(): spelling
+    for spelling in (
+        *("CRDi", "CRDe", "DDiS", "DICOR", "DTEC", "DTSi", "iDTEC", "iVTEC", "MPFI", "TDCi"),
+        *("TFSI", "TGDi", "VTEC", "VVTi", "mHawk", "iCNG", "MHEV", "PHEV"),
+        *("BSII", "BSIII", "BSIV", "BSVI", "EcoSport", "WagonR", "iQube", "i10", "i20"),
+    )
+}
 OFFICE_ACRONYMS = {
-    "RTO",
-    "ARTO",
-    "SRTO",
-    "DTO",
-    "RTA",
-    "RLA",
-    "SDM",
-    "MVI",
-    "STA",
-    "UT",
-    "II",
-    "III",
+    *("RTO", "ARTO", "SRTO", "DTO", "RTA", "RLA", "SDM", "MVI", "STA", "UT"),
+    *("II", "III"),
 }
 
 
@@ -100,9 +98,11 @@ def _split_words(text: str) -> set[str]:
 
 def _format_model_word(match: re.Match[str]) -> str:
     word = match[0]
+    if spelling := MODEL_SPELLINGS.get(word.upper()):
+        return spelling
     if not (word.isalpha() and word.isupper()):
         return word
-    is_code = len(word) <= 3 or word in ENGINE_CODES or not re.search("[AEIOUY]", word)
+    is_code = len(word) <= 3 or not re.search("[AEIOUY]", word)
     return word if is_code and word not in SHORT_MODEL_WORDS else word.capitalize()
 
 

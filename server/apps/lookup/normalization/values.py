@@ -1,17 +1,25 @@
 """Parsers for the gateway's raw JSON values. Each returns None for a value it cannot read."""
 
-import contextlib
+import calendar
 import datetime
 import re
-import time
 from decimal import Decimal
 
 from django.utils import timezone
 
-NULL_WORDS = {"", "NA", "N/A", "N.A.", "NULL", "NIL", "NONE", "NOT AVAILABLE", "NOT APPLICABLE"}
+NULL_WORDS = {
+    *("", "NA", "N/A", "N.A.", "NULL", "NIL", "NONE"),
+    *("NOT AVAILABLE", "NOT APPLICABLE", "UNKNOWN"),
+}
 BOOLEAN_WORDS = {"YES": True, "Y": True, "TRUE": True, "NO": False, "N": False, "FALSE": False}
 UNPRINTABLE_PATTERN = re.compile(r"[\x00-\x1f\x7f-\x9f\u200b\ufeff\ud800-\udfff]")
 DAY_FIRST_DATE_PATTERN = re.compile(r"(\d{1,2})[-/. ](\d{1,2}|[A-Za-z]+)[-/. ](\d{4})(?!\d)")
+# A table instead of strptime, which is too slow for hundreds of challans.
+MONTH_NUMBERS = {
+    name.upper(): number
+    for names in (calendar.month_abbr, calendar.month_name)
+    for number, name in enumerate(names)
+}
 AMOUNT_PATTERN = re.compile(
     r"(?:₹|RS\.?|INR)? ?((?:[0-9]{1,3}(?:,[0-9]{2,3}){0,2},[0-9]{3}|[0-9]{1,9})(?:\.[0-9]{1,2})?)"
     r" ?(?:/-)?"
@@ -22,7 +30,7 @@ PLAUSIBLE_YEARS = range(1901, 2200)
 
 def parse_text(value: object) -> str | None:
     """Return `value` with single spaces and only printable characters."""
-    if isinstance(value, bool) or not isinstance(value, str | int | float):
+    if type(value) not in (str, int, float):
         return None
     text = " ".join(UNPRINTABLE_PATTERN.sub(" ", str(value)).split())
     return None if text.strip("- ").upper() in NULL_WORDS else text
@@ -53,11 +61,14 @@ def parse_boolean(value: object) -> bool | None:
 
 
 def _parse_day_first_date(text: str) -> datetime.date | None:
-    if match := DAY_FIRST_DATE_PATTERN.match(text):
-        for date_format in ("%d %m %Y", "%d %b %Y", "%d %B %Y"):
-            with contextlib.suppress(ValueError):
-                return datetime.date(*time.strptime(" ".join(match.groups()), date_format)[:3])
-    return None
+    match = DAY_FIRST_DATE_PATTERN.match(text)
+    if match is None:
+        return None
+    day, month, year = match.groups()
+    try:
+        return datetime.date(int(year), MONTH_NUMBERS.get(month.upper()) or int(month), int(day))
+    except ValueError:
+        return None
 
 
 def _parse_iso_date(text: str) -> datetime.date | None:

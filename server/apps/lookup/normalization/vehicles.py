@@ -27,6 +27,7 @@ VEHICLE_TYPE_PATTERNS = {
     VehicleType.CAR: r"\b(MOTOR ?CAR|CAB)\b|^(CAR|LMV)$",
 }
 EMISSION_NORM_PATTERN = re.compile(r"(?:BHARAT[ (]*STAGE|BS|EURO)[- ]*([1-6]|VI|IV|V|I{1,3})\b")
+NO_LOAN_PHRASES = {"NOT FINANCED", "ON CASH", "CASH"}
 ROMAN_NUMERALS = {"1": "I", "2": "II", "3": "III", "4": "IV", "5": "V", "6": "VI"}
 
 
@@ -48,7 +49,7 @@ def normalize_record(raw_record: Mapping[str, object]) -> VehicleRecord:
         owner_masked=mask_owner_name(raw_record.get("ownerName")),
         owner_count=parse_count(raw_record.get("ownerSerial")),
         registration_status=parse_upper_text(raw_record.get("status")).lower() or None,
-        is_financed=parse_financier(raw_record["financier"]) if "financier" in raw_record else None,
+        is_financed=parse_is_financed(raw_record),
         emission_norm=parse_emission_norm(raw_record.get("emissionNorm")),
     )
 
@@ -82,15 +83,17 @@ def parse_vehicle_class(value: object) -> str | None:
     return text_without_code.replace("M-CYCLE/", "MOTORCYCLE OR ").strip().capitalize() or None
 
 
-def parse_financier(value: object) -> bool | None:
-    """Return whether a loan is recorded. A blank `value` means that none is."""
-    if (flag := parse_boolean(value)) is not None:
+def parse_is_financed(raw_record: Mapping[str, object]) -> bool | None:
+    """Return whether a loan is recorded, or None unless the record shows it either way."""
+    financier = raw_record.get("financier")
+    if isinstance(financier, str) and not financier.strip():
+        # The registry leaves the field empty without a loan, but also in an incomplete record.
+        has_ownership = all(parse_text(raw_record.get(key)) for key in ("ownerName", "status"))
+        return False if has_ownership else None
+    if (flag := parse_boolean(financier)) is not None:
         return flag
-    if not isinstance(value, str | None):
-        return None
-    if str(value).strip().upper() in ("NOT AVAILABLE", "UNKNOWN"):
-        return None
-    return parse_upper_text(value) not in ("", "NOT FINANCED", "ON CASH", "CASH")
+    name = parse_upper_text(financier)
+    return name not in NO_LOAN_PHRASES if name else None
 
 
 def parse_emission_norm(value: object) -> str | None:

@@ -25,7 +25,7 @@ def test_list_and_form_open(admin_client, model):
 
 
 def test_filter_lists_lapsed_rules(admin_client):
-    response = admin_client.get("/admin/pricing/roadtaxrule/?in_force=no")
+    response = admin_client.get("/admin/pricing/roadtaxrule/?status=lapsed_or_not_started")
 
     states = {rule.state for rule in response.context["cl"].result_list}
     assert states == {"Gujarat", "Madhya Pradesh", "Telangana"}

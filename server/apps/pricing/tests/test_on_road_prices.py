@@ -58,6 +58,12 @@ def test_worked_example_for_pune(client):
         pytest.param(
             "ahmedabad", {"ex_showroom": 840_000, "engine_cc": 1497}, 36_000, id="large engine"
         ),
+        pytest.param(
+            "ahmedabad",
+            {"ex_showroom": 708_000, "model__body_type": "hatchback"},
+            36_000,
+            id="hatchback without a length",
+        ),
         pytest.param("ahmedabad", {**ELECTRIC, "ex_showroom": 630_000}, 36_000, id="GST 5"),
         pytest.param(
             "chandigarh", {"ex_showroom": 2_100_000, "engine_cc": 1497}, 150_000, id="pre-GST slab"

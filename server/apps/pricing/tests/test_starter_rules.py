@@ -35,7 +35,9 @@ def test_loading_again_keeps_staff_edits():
     price=st.integers(300_000, 50_000_000),
     price_increase=st.integers(1, 1_000_000),
 )
-def test_dearer_car_costs_more_on_road(city_index, fuel, engine_cc, price, price_increase):
+def test_on_road_price_increases_with_the_ex_showroom_price(
+    city_index, fuel, engine_cc, price, price_increase
+):
     cities = City.objects.filter(state__in=RoadTaxRule.objects.values("state"))
     city = cities.order_by("state", "id").distinct("state")[city_index]
     rules = load_city_rules(city=city, date=timezone.localdate())

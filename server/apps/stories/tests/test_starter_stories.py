@@ -36,7 +36,7 @@ def test_loaded_stories_are_valid_published_and_linked_to_the_starter_catalog():
 
     call_command("load_starter_stories")
 
-    assert Story.objects.published().count() == 12
+    assert Story.objects.filter_published().count() == 12
     for story in Story.objects.all():
         story.full_clean()
         model_ids = {model.pk for model in story.related_models.all()}

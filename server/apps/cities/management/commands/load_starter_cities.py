@@ -15,7 +15,6 @@ class Command(BaseCommand):
 
     def handle(self, *args: Any, **options: Any) -> None:
         if City.objects.exists():
-            self.stdout.write("Cities are already loaded.")
             return
         cities = City.objects.bulk_create(
             City(
@@ -28,4 +27,5 @@ class Command(BaseCommand):
             )
             for record in json.loads(CITIES_PATH.read_text(encoding="utf-8"))
         )
-        self.stdout.write(f"Loaded {len(cities)} cities.")
+        if options["verbosity"]:
+            self.stdout.write(f"Loaded {len(cities)} cities.")

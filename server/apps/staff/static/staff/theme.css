@@ -39,3 +39,8 @@ html[data-theme='dark'] {
   border-radius: 8px;
   background: url('logo.svg') center / cover;
 }
+
+/* The default width hides the digits of a price. */
+.vIntegerField {
+  width: 8em;
+}

@@ -18,12 +18,12 @@ class Command(BaseCommand):
     @transaction.atomic
     def handle(self, *args: Any, **options: Any) -> None:
         if Story.objects.exists():
-            self.stdout.write("Stories are already loaded.")
             return
         records = tomllib.loads((STARTER_DIRECTORY / "stories.toml").read_text(encoding="utf-8"))
         for story_id, record in records.items():
             _create_story(story_id, record)
-        self.stdout.write(f"Loaded {len(records)} stories.")
+        if options["verbosity"]:
+            self.stdout.write(f"Loaded {len(records)} stories.")
 
 
 def _create_story(story_id: str, record: dict[str, Any]) -> None:
