@@ -22,6 +22,7 @@ const config: ExpoConfig = {
   ios: {
     bundleIdentifier: 'app.pahiya',
     infoPlist: {
+      NSAppTransportSecurity: { NSAllowsArbitraryLoads: false, NSAllowsLocalNetworking: true },
       // On iOS 16 the system's event dialog runs in the app's process and can read contacts.
       NSContactsUsageDescription:
         'The calendar uses your contacts only if you invite someone to a renewal reminder.',

@@ -19,7 +19,7 @@ function createProject(platform) {
   return {
     displayName: platform,
     preset: `jest-expo/${platform}`,
-    roots: ['<rootDir>/src', '<rootDir>/dev'],
+    roots: ['<rootDir>/src', '<rootDir>/dev', '<rootDir>/scripts'],
     // Provides CanvasKit, and resolves the Node build of axios so that requests are real.
     testEnvironment: '@shopify/react-native-skia/jestEnv.js',
     setupFilesAfterEnv: ['<rootDir>/dev/testing/setup.ts'],
