@@ -1,9 +1,9 @@
-import { useQueryClient } from '@tanstack/react-query';
+import { type QueryClient, useQueryClient } from '@tanstack/react-query';
 import { Image } from 'expo-image';
 import { useEffect } from 'react';
 
 import { flattenBlocks, parseStoryBody } from '@/domain/storyBody';
-import type { Story } from '@/services/api/storiesApi';
+import type { ApiClient } from '@/services/api/apiClient';
 
 import { useIsOnline } from './useIsOnline';
 import { useServices } from './useServices';
@@ -17,26 +17,40 @@ export function useStoryDownloads(): void {
   const { apiClient } = useServices();
   const queryClient = useQueryClient();
   const isOnline = useIsOnline();
-  const { data: stories, dataUpdatedAt, isFetching } = useStoryListQuery();
+  const { data: stories, isFetching } = useStoryListQuery();
   const { data: savedIds } = useSavedStoryIdsQuery();
 
+  // `isFetching` repeats this after each refresh of the list, which also retries a failed download.
   useEffect(() => {
     if (!isOnline || isFetching || !stories || !savedIds) return;
     const newestIds = stories.slice(0, NEWEST_STORY_COUNT).map((story) => story.id);
-    for (const storyId of new Set([...newestIds, ...savedIds])) {
-      queryClient
-        .query(buildStoryQueryOptions(apiClient, storyId))
-        .then(prefetchImages)
-        // A failed download is repeated after the next refresh of the list.
-        .catch(() => undefined);
+    const storyIds = new Set([...newestIds, ...savedIds]);
+    let isCancelled = false;
+
+    // One at a time, so that what the user opens does not queue behind them.
+    async function downloadStories(): Promise<void> {
+      for (const storyId of storyIds) {
+        if (isCancelled) return;
+        await downloadStory(queryClient, apiClient, storyId).catch(() => undefined);
+      }
     }
-    // `dataUpdatedAt` repeats this after an edit that changed a body but not the list.
-  }, [apiClient, dataUpdatedAt, isFetching, isOnline, queryClient, savedIds, stories]);
+
+    void downloadStories();
+    return () => {
+      isCancelled = true;
+    };
+  }, [apiClient, isFetching, isOnline, queryClient, savedIds, stories]);
 }
 
-function prefetchImages(story: Story): Promise<boolean> {
-  const images = flattenBlocks(parseStoryBody(story.body)).filter(
-    (block) => block.type === 'image',
-  );
-  return Image.prefetch([story.imageUrl, ...images.map((image) => image.url)], 'disk');
+async function downloadStory(
+  queryClient: QueryClient,
+  apiClient: ApiClient,
+  storyId: string,
+): Promise<void> {
+  const story = await queryClient.query(buildStoryQueryOptions(apiClient, storyId));
+  const bodyImageUrls = flattenBlocks(parseStoryBody(story.body))
+    .filter((block) => block.type === 'image')
+    .map((image) => image.url);
+  // Not awaited: an image on a slow host must not hold up the next story's text.
+  Image.prefetch([story.imageUrl, ...bodyImageUrls], 'disk').catch(() => undefined);
 }

@@ -35,7 +35,7 @@ export function FuelTrends({ city, days, latestDay }: FuelTrendsProps): ReactNod
       {trend ? (
         <>
           <TrendCard fuel={fuel} cityName={cityName} trend={trend} />
-          <Footnote>{`${source}Prices can differ a little from pump to pump.`}</Footnote>
+          <Footnote>{`${source}Prices vary a little by pump.`}</Footnote>
           <PriceRevisions trend={trend} />
         </>
       ) : (
