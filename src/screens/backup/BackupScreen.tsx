@@ -72,7 +72,7 @@ export function BackupScreen(): ReactNode {
           <IconSquare icon="shield-check" tone="blue" size={48} />
           <Column gap={4}>
             <Text variant="title1" role="heading">
-              Keep a copy somewhere safe
+              Keep a safe copy
             </Text>
             <Text color="secondary">
               Your {contents ?? 'vehicles and expenses'} are only on this phone. A backup brings

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { SelectChip } from '@/components/forms/Select';
 import { CATEGORY_LABELS, EXPENSE_CATEGORIES, type ExpenseFilter } from '@/domain/expense';
@@ -47,14 +47,16 @@ export function ExpenseFilters(props: ExpenseFiltersProps): ReactNode {
       style={styles.bar}
       contentContainerStyle={styles.content}
     >
-      <SelectChip
-        label="Vehicle"
-        options={[{ value: ALL, label: 'All vehicles' }, ...vehicleOptions]}
-        value={filter.vehicleId ?? ALL}
-        onChange={(value) => onChange({ vehicleId: value === ALL ? null : value })}
-        icon={vehicle && VEHICLE_ICONS[vehicle.type]}
-        isSelected={vehicle !== undefined}
-      />
+      <View style={styles.vehicleChip}>
+        <SelectChip
+          label="Vehicle"
+          options={[{ value: ALL, label: 'All vehicles' }, ...vehicleOptions]}
+          value={filter.vehicleId ?? ALL}
+          onChange={(value) => onChange({ vehicleId: value === ALL ? null : value })}
+          icon={vehicle && VEHICLE_ICONS[vehicle.type]}
+          isSelected={vehicle !== undefined}
+        />
+      </View>
       <SelectChip
         label="Month"
         options={[{ value: ALL, label: 'All time' }, ...monthOptions]}
@@ -76,5 +78,6 @@ export function ExpenseFilters(props: ExpenseFiltersProps): ReactNode {
 
 const styles = StyleSheet.create({
   bar: { flexGrow: 0, flexShrink: 0 },
+  vehicleChip: { maxWidth: 180 },
   content: { gap: 8, paddingHorizontal: SPACING.gutter, paddingVertical: 2 },
 });

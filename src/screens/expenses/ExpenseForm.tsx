@@ -4,6 +4,8 @@ import { type ReactNode, useEffect, useMemo, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { Keyboard } from 'react-native';
 
+import { IconSquare } from '@/components/base/IconSquare';
+import { Column } from '@/components/base/Stack';
 import { Button } from '@/components/controls/Button';
 import { IconButton } from '@/components/controls/IconButton';
 import { Banner } from '@/components/feedback/Banner';
@@ -100,7 +102,12 @@ export function ExpenseForm({ expense, vehicles, initialVehicle }: ExpenseFormPr
       </ScreenFooter>
       <ConfirmSheet
         isVisible={odometerWarning !== null}
-        title="The odometer runs backwards"
+        artwork={
+          <Column align="center">
+            <IconSquare icon="counter" tone="amber" size={56} />
+          </Column>
+        }
+        title="Odometer runs backwards"
         message={odometerWarning ?? ''}
         confirmLabel="Save anyway"
         cancelLabel="Fix the reading"

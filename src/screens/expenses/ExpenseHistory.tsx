@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
-import { FlashList } from '@shopify/flash-list';
-import type { ReactNode } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { type ReactNode, useRef } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Column } from '@/components/base/Stack';
@@ -10,6 +10,7 @@ import { ScreenFooter } from '@/components/layout/ScreenFooter';
 import { ScreenHeader } from '@/components/layout/ScreenHeader';
 import { useContentPadding } from '@/components/layout/ScreenScrollView';
 import { SectionHeader } from '@/components/layout/SectionHeader';
+import type { Expense, ExpenseFilter } from '@/domain/expense';
 import { countExpenses } from '@/domain/expenseTotals';
 import type { Vehicle } from '@/domain/vehicle';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
@@ -37,6 +38,7 @@ export function ExpenseHistory({ vehicles, initialVehicleId }: ExpenseHistoryPro
     category: null,
     month: currentMonth,
   });
+  const listRef = useRef<FlashListRef<Expense>>(null);
   const overviewQuery = useExpenseOverviewQuery(filter, currentMonth);
   const listQuery = useExpenseListQuery(filter);
   const overview = overviewQuery.data;
@@ -45,6 +47,11 @@ export function ExpenseHistory({ vehicles, initialVehicleId }: ExpenseHistoryPro
   const isEmpty = overview !== undefined && expenseCount === 0;
   const contentPadding = useContentPadding({ hasFooter: isEmpty });
   const isVehicleNamed = filter.vehicleId === null && vehicles.length > 1;
+
+  function changeFilter(changes: Partial<ExpenseFilter>): void {
+    listRef.current?.scrollToOffset({ offset: 0, animated: false });
+    updateFilter(changes);
+  }
 
   function openForm(): void {
     navigation.navigate('ExpenseForm', { vehicleId: filter.vehicleId ?? undefined });
@@ -59,6 +66,7 @@ export function ExpenseHistory({ vehicles, initialVehicleId }: ExpenseHistoryPro
       !isEmpty || overview.chartMonths.some((item) => item.categoryTotals.length > 0);
     return (
       <FlashList
+        ref={listRef}
         data={expenses}
         keyExtractor={(expense) => expense.id}
         contentContainerStyle={contentPadding}
@@ -121,7 +129,7 @@ export function ExpenseHistory({ vehicles, initialVehicleId }: ExpenseHistoryPro
       </ScreenHeader>
       <ExpenseFilters
         filter={filter}
-        onChange={updateFilter}
+        onChange={changeFilter}
         vehicles={vehicles}
         expenseMonths={overview?.expenseMonths ?? []}
         currentMonth={currentMonth}

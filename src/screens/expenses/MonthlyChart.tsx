@@ -19,7 +19,11 @@ import { useColors } from '@/theme/useTheme';
 import { formatMonth } from '@/utils/months';
 
 // Keeps Skia, victory-native and d3 from being evaluated at app start.
-const StackedBars = lazy(async () => ({ default: (await import('./StackedBars')).StackedBars }));
+const StackedBars = lazy(async () => {
+  // eslint-disable-next-line @typescript-eslint/no-require-imports -- an inline require, which Metro defers
+  const chartModule: typeof import('./StackedBars') = require('./StackedBars');
+  return { default: chartModule.StackedBars };
+});
 
 const PLOT_HEIGHT = 124;
 const PLOT_TOP = 8;

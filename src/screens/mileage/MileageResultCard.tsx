@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { Badge } from '@/components/base/Badge';
 import { Divider } from '@/components/base/Card';
@@ -32,7 +33,7 @@ export function MileageResultCard(props: MileageResultCardProps): ReactNode {
           <Text variant="caption" color="secondary">
             Your mileage
           </Text>
-          {isApproximate && <Badge label="Approximate" tone="amber" />}
+          {isApproximate && <Badge label="Approximate" tone="amber" style={styles.badge} />}
         </Row>
         <Row gap={6} align="baseline" wrap>
           {kmPerUnit === null ? (
@@ -58,3 +59,8 @@ export function MileageResultCard(props: MileageResultCardProps): ReactNode {
     </HeroCard>
   );
 }
+
+const styles = StyleSheet.create({
+  // Keeps the card's height when the badge appears.
+  badge: { marginVertical: -4 },
+});

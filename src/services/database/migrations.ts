@@ -40,7 +40,7 @@ export const MIGRATIONS: readonly string[] = [
   CREATE INDEX expensesByVehicleOdometer ON expenses (vehicleId, odometerKm);
   CREATE UNIQUE INDEX expensesByChallan ON expenses (vehicleId, challanId)
     WHERE challanId IS NOT NULL;
-  -- One index for each combination of the list's filters, in the list's order.
+  -- The list reads one of these in its own order, whatever the combination of filters.
   CREATE INDEX expensesByDate ON expenses (date, createdAt);
   CREATE INDEX expensesByVehicle ON expenses (vehicleId, date, createdAt);
   CREATE INDEX expensesByCategory ON expenses (category, date, createdAt);
