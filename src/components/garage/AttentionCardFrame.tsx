@@ -28,7 +28,7 @@ type AttentionCardFrameProps = Omit<AttentionDescription, 'badge'> & {
 };
 
 export function AttentionCardFrame({ vehicle, ...props }: AttentionCardFrameProps): ReactNode {
-  const name = vehicle?.nickname ?? 'Add your vehicle';
+  const name = vehicle?.nickname ?? 'Add a vehicle';
   return (
     <View style={[useCardStyle(), styles.card]}>
       <Touchable aria-label={`${props.caption}: ${name}`} onPress={props.onOpen}>
@@ -43,7 +43,7 @@ export function AttentionCardFrame({ vehicle, ...props }: AttentionCardFrameProp
             <Text variant="caption" color="secondary" numberOfLines={1}>
               {props.caption}
             </Text>
-            <Text variant="title2" numberOfLines={1}>
+            <Text variant="title2" numberOfLines={1} style={styles.name}>
               {name}
             </Text>
           </Column>
@@ -85,7 +85,8 @@ const styles = StyleSheet.create({
     gap: 12,
     padding: SPACING.cardPadding,
   },
-  titles: { maxWidth: '62%' },
+  titles: { alignSelf: 'stretch' },
+  name: { maxWidth: '50%' },
   artwork: { position: 'absolute', right: 2, bottom: 6, maxWidth: 200 },
   actionRow: { minHeight: ACTION_ROW_HEIGHT, padding: 10, paddingLeft: SPACING.cardPadding },
 });

@@ -98,7 +98,7 @@ function Swatch({ paint, isSelected, onSelect }: SwatchProps): ReactNode {
 
 const styles = StyleSheet.create({
   stage: { alignItems: 'center', paddingVertical: 8, borderRadius: RADII.card },
-  vehicle: { width: 300, alignItems: 'center' },
+  vehicle: { width: 280, alignItems: 'center' },
   // Slightly under an equal share, so that rounding never wraps the last swatch of a row.
   swatch: { width: `${99.9 / SWATCHES_PER_ROW}%`, alignItems: 'center', paddingVertical: 2 },
   ring: {

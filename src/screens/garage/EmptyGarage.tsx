@@ -64,7 +64,12 @@ export function EmptyGarage(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  stage: { alignSelf: 'stretch', justifyContent: 'center', borderRadius: RADII.card },
+  stage: {
+    alignSelf: 'stretch',
+    justifyContent: 'center',
+    paddingBottom: 28,
+    borderRadius: RADII.card,
+  },
   bike: { position: 'absolute', right: -16, bottom: -14 },
   plate: {
     marginTop: -PLATE_SIZES.medium.height / 2,

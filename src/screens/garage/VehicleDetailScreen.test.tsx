@@ -250,7 +250,7 @@ describe('on Home', () => {
   test('an empty Garage is an invitation', async () => {
     await app.launch();
 
-    await press('Your Garage: Add your vehicle');
+    await press('Your Garage: Add a vehicle');
 
     expect(await screen.findByText('Add your first vehicle')).toBeOnTheScreen();
   });
