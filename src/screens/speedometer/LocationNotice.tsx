@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 
 import type { IconName } from '@/components/base/Icon';
 import { IconSquare } from '@/components/base/IconSquare';
@@ -15,7 +15,7 @@ import type { LocationAccessState } from './useLocationAccess';
 
 type BlockedAccess = Exclude<LocationAccessState, 'precise'>;
 
-const DIAL_SIZE = 280;
+const DIAL_HEIGHT_FRACTION = 1 / 3;
 const PERMISSION_MESSAGE =
   'Pahiya works out your speed from GPS. Allow location while using the app. Your position stays on this phone.';
 
@@ -39,12 +39,13 @@ const NOTICES: Record<BlockedAccess, { icon: IconName; title: string; message: s
 export function LocationNotice({ access }: { access: BlockedAccess }): ReactNode {
   const navigation = useNavigation();
   const openSettings = useOpenLocationSettings();
+  const dialSize = useWindowDimensions().height * DIAL_HEIGHT_FRACTION;
   const { icon, title, message } = NOTICES[access];
   return (
     <ScreenScrollView>
       <Column align="center" justify="center" style={styles.notice}>
-        <Column align="center" justify="center" style={styles.dial}>
-          <GaugeDial size={DIAL_SIZE} />
+        <Column align="center" justify="center" style={{ width: dialSize, height: dialSize }}>
+          <GaugeDial size={dialSize} />
           <IconSquare icon={icon} tone="blue" size={80} />
         </Column>
         <StatusMessage title={title} message={message} />
@@ -61,5 +62,4 @@ export function LocationNotice({ access }: { access: BlockedAccess }): ReactNode
 
 const styles = StyleSheet.create({
   notice: { flexGrow: 1, paddingBottom: 16 },
-  dial: { width: DIAL_SIZE, height: DIAL_SIZE },
 });

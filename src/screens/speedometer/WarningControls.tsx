@@ -64,7 +64,7 @@ export function WarningControls(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  switch: { minHeight: 60, gap: 8, paddingHorizontal: 12, borderRadius: RADII.tile },
+  switch: { minHeight: 60, gap: 6, paddingHorizontal: 10, borderRadius: RADII.tile },
   tryButton: {
     flexDirection: 'row',
     alignItems: 'center',
