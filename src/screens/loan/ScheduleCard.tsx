@@ -8,8 +8,8 @@ import type { ScheduleYear } from '@/domain/loan';
 import { useCurrency } from '@/hooks/useCurrency';
 
 const COLUMN_TITLES = ['Loan repaid', 'Interest', 'Balance'];
-/** Exact amounts from ₹10 crore do not fit three columns. */
-const MIN_SHORTENED_RUPEES = 100_000_000;
+/** Exact amounts from ₹1 crore do not fit three columns. */
+const MIN_SHORTENED_RUPEES = 10_000_000;
 
 export function ScheduleCard({ schedule }: { schedule: ScheduleYear[] }): ReactNode {
   const { formatRupees, formatShortRupees } = useCurrency();

@@ -45,7 +45,7 @@ export function ModelGallery({ model }: { model: Model }): ReactNode {
       {photoCount > 0 && (
         // Keeps the status bar's icons legible on any photo.
         <LinearGradient
-          colors={[colors.background, `${colors.background}00`]}
+          colors={[`${colors.background}A6`, `${colors.background}00`]}
           style={[styles.statusBarScrim, { height: topInset * 1.4 }]}
         />
       )}
