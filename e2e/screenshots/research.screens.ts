@@ -40,18 +40,18 @@ test('filters', async ({ page }) => {
   await page.getByLabel('Max price', { exact: true }).fill('20 lakh');
   await page.getByRole('checkbox', { name: 'SUV', exact: true }).click();
   await page.getByRole('checkbox', { name: 'Diesel', exact: true }).click();
-  await captureScreen(page, 'filters-sheet');
+  await captureScreen(page, 'research-filters-sheet');
   await pressButton(page, /^Show \d+ cars/);
-  await captureScreen(page, 'filters-results');
+  await captureScreen(page, 'research-filters-results');
 
   await pressButton(page, /^Filters/);
   await page.getByLabel('Min price', { exact: true }).fill('');
   await page.getByLabel('Max price', { exact: true }).fill('5');
   await page.getByRole('checkbox', { name: 'Diesel', exact: true }).click();
-  await captureScreen(page, 'filters-error');
+  await captureScreen(page, 'research-filters-error');
   await page.getByLabel('Max price', { exact: true }).fill('5 lakh');
   await pressButton(page, 'No cars match');
-  await captureScreen(page, 'filters-no-matches');
+  await captureScreen(page, 'research-filters-no-matches');
 });
 
 test('loading and failure', async ({ page, setOffline }) => {
@@ -99,9 +99,10 @@ test('compare', async ({ page }) => {
     .getByText(/^(\d+|–)$/)
     .last()
     .evaluate((cell) => cell.scrollIntoView({ block: 'center', inline: 'center' }));
+  await expect(page.getByText('Range Rover', { exact: true })).toHaveCount(2);
   await captureScreen(page, 'compare-4-scrolled');
 
   await page.goto('/models/hyundai-creta/variants');
-  await expect(page.getByText('On-road price in Pune')).toBeVisible();
+  await expect(page.getByLabel(/^On-road price in Pune differs/)).toBeVisible();
   await captureScreen(page, 'compare-model-variants');
 });

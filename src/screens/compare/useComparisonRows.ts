@@ -44,8 +44,13 @@ export function useComparisonRows(variants: TrayVariant[]): ComparisonRows {
     pricesQuery.data?.some(({ status }) => status === 'unavailable') &&
       `A missing on-road price means that we can’t work out that variant’s road tax in ${city.state}.`,
   ];
+  const onRoadRow = buildPriceRow(`On-road price in ${city.name}`, totals, formatShortRupees);
+  const loadingRow = {
+    ...onRoadRow,
+    cells: totals.map(() => ({ text: 'Loading…', isBest: false })),
+  };
   return {
-    rows: [buildPriceRow(`On-road price in ${city.name}`, totals, formatShortRupees), ...rows],
+    rows: [pricesQuery.isPending ? loadingRow : onRoadRow, ...rows],
     priceNote: notes.filter(Boolean).join(' '),
     priceQueries: [pricesQuery],
   };

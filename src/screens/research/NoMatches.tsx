@@ -2,8 +2,9 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/base/Icon';
+import { Column } from '@/components/base/Stack';
 import { Button } from '@/components/controls/Button';
-import { StatusView } from '@/components/feedback/StatusView';
+import { StatusMessage, StatusView } from '@/components/feedback/StatusView';
 import { VehicleArtwork } from '@/components/vehicle/VehicleArtwork';
 import { getOtherSegment } from '@/domain/catalog';
 import { countFilters, hasVariantFilter, NO_FILTERS } from '@/domain/catalogFilters';
@@ -25,6 +26,17 @@ export function NoMatches({ listing, selection, onChange }: ListingProps): React
   const backgroundColor = useColors().action;
   const { segment, filters } = selection;
   const { title, message, action } = explainEmptyListing({ listing, selection });
+  const button = action && <Button label={action.label} onPress={() => onChange(action.changes)} />;
+  // Without the artwork, the action stays above the keyboard.
+  if (listing.searchText !== '') {
+    return (
+      <Column gap={16} align="center">
+        <StatusMessage title={title} message={message} />
+        {button}
+      </Column>
+    );
+  }
+
   const bodyType = filters.bodyTypes[0] ?? (segment === 'car' ? 'mpv' : 'commuter');
   const artwork = (
     <View>
@@ -36,7 +48,7 @@ export function NoMatches({ listing, selection, onChange }: ListingProps): React
   );
   return (
     <StatusView title={title} message={message} artwork={artwork}>
-      {action && <Button label={action.label} onPress={() => onChange(action.changes)} />}
+      {button}
     </StatusView>
   );
 }

@@ -25,6 +25,8 @@ import {
 } from '@/domain/vehicle';
 import { useCurrency } from '@/hooks/useCurrency';
 import type { Model } from '@/services/api/catalogApi';
+import { SPACING } from '@/theme/metrics';
+import { useColors } from '@/theme/useTheme';
 import { formatCount } from '@/utils/text';
 
 import { GROUP_LABELS } from '../groupLabels';
@@ -44,6 +46,7 @@ export function FilterSheet({
 }: ListingProps & { onClose: () => void }): ReactNode {
   const { segment, group, filters } = selection;
   const currency = useCurrency();
+  const { border } = useColors();
   const [choices, setChoices] = useState(filters);
   const form = useForm({
     resolver: zodResolver(priceRangeSchema),
@@ -80,7 +83,7 @@ export function FilterSheet({
 
   // A budget search wants every match, so All is the main action and the group is the second.
   const footer = (
-    <Row gap={8} style={styles.footer}>
+    <Row gap={8} style={[styles.footer, { borderColor: border }]}>
       {groupMatchCount > 0 && (
         <Button
           label={`${groupMatchCount} in ${GROUP_LABELS[group]}`}
@@ -147,6 +150,11 @@ function listOptions(models: Model[]): { bodyTypes: Option<BodyType>[]; fuels: O
 }
 
 const styles = StyleSheet.create({
-  footer: { paddingTop: 10 },
+  footer: {
+    marginHorizontal: -SPACING.gutter,
+    paddingHorizontal: SPACING.gutter,
+    paddingTop: 12,
+    borderTopWidth: 1,
+  },
   button: { flexGrow: 1, flexShrink: 1, paddingHorizontal: 12 },
 });
