@@ -23,13 +23,13 @@ def handle_api_exception(exception: Exception, context: dict[str, Any]) -> Respo
 
 def handle_unknown_route(request: HttpRequest, exception: Exception) -> HttpResponse:
     if _is_staff_page(request):
-        return defaults.page_not_found(request, exception)
+        return defaults.page_not_found(request, exception, "admin/404.html")
     return _build_error_response(404, "unknown_route", "No route matches the request path.")
 
 
 def handle_server_error(request: HttpRequest) -> HttpResponse:
     if _is_staff_page(request):
-        return defaults.server_error(request)
+        return defaults.server_error(request, "admin/500.html")
     return _build_error_response(500, "server_error", "The server failed to handle the request.")
 
 

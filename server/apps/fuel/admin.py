@@ -1,12 +1,21 @@
 from typing import Any
 
 from django.contrib import admin
+from django.db.models import Q
 from django.http import HttpRequest
 from django.utils import timezone
 
 from apps.core.imports.admin import TableAdmin
+from apps.core.list_filters import ConditionFilter
 from apps.fuel.models import FuelPrice
 from apps.fuel.resources import FuelPriceResource
+
+
+class OriginFilter(ConditionFilter):
+    title = parameter_name = "origin"
+
+    def build_conditions(self) -> dict[str, Q]:
+        return {"feed": Q(is_from_feed=True), "staff": Q(is_from_feed=False)}
 
 
 @admin.register(FuelPrice)
@@ -14,7 +23,7 @@ class FuelPriceAdmin(TableAdmin):
     resource_classes = (FuelPriceResource,)
     list_display = ("city", "date", "petrol", "diesel", "cng", "source_name", "is_from_feed")
     list_editable = ("petrol", "diesel", "cng")
-    list_filter = ("is_from_feed", "city__state")
+    list_filter = (OriginFilter, "city__state")
     list_select_related = ("city",)
     search_fields = ("city__name", "city__former_names")
     date_hierarchy = "date"

@@ -78,7 +78,7 @@ class RoadTaxRule(VehicleRule):
     tax_cap = models.PositiveIntegerField(**LIMIT_OPTIONS)
     rates_as_of = models.DateField(help_text="When the rates were last known to apply.")
     is_sourced = models.BooleanField(
-        default=False, help_text="The rates were read in a dated source."
+        "sourced rates", default=False, help_text="The rates were read in a dated source."
     )
 
     class Meta(VehicleRule.Meta):

@@ -4,28 +4,12 @@ from django.urls import path
 
 from apps.staff.views import PasswordResetConfirmView, PasswordResetView
 
-site_context = {"site_header": admin.site.site_header, "site_title": admin.site.site_title}
-
 urlpatterns = [
+    path("password_reset/", PasswordResetView.as_view(), name="admin_password_reset"),
+    path("password_reset/done/", PasswordResetDoneView.as_view(), name="password_reset_done"),
     path(
-        "password_reset/",
-        PasswordResetView.as_view(extra_context=site_context),
-        name="admin_password_reset",
+        "reset/<uidb64>/<token>/", PasswordResetConfirmView.as_view(), name="password_reset_confirm"
     ),
-    path(
-        "password_reset/done/",
-        PasswordResetDoneView.as_view(extra_context=site_context),
-        name="password_reset_done",
-    ),
-    path(
-        "reset/<uidb64>/<token>/",
-        PasswordResetConfirmView.as_view(extra_context=site_context),
-        name="password_reset_confirm",
-    ),
-    path(
-        "reset/done/",
-        PasswordResetCompleteView.as_view(extra_context=site_context),
-        name="password_reset_complete",
-    ),
+    path("reset/done/", PasswordResetCompleteView.as_view(), name="password_reset_complete"),
     path("", admin.site.urls),
 ]

@@ -69,4 +69,5 @@ class VehicleModelAdmin(TableAdmin):
     def format_price_range(self, model: Any) -> str | None:
         if model.min_price is None:
             return None
-        return f"₹{model.min_price / 10**5:.2f} – {model.max_price / 10**5:.2f} lakh"
+        prices = sorted({model.min_price, model.max_price})
+        return "₹" + " – ".join(f"{price / 10**5:.2f}" for price in prices) + " lakh"

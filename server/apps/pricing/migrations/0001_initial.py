@@ -103,7 +103,7 @@ class Migration(migrations.Migration):
                 ('cess_percent', models.DecimalField(decimal_places=3, default=0, help_text='A percentage of the tax, added to it.', max_digits=6, validators=[django.core.validators.MinValueValidator(Decimal('0')), django.core.validators.MaxValueValidator(Decimal('100'))])),
                 ('tax_cap', models.PositiveIntegerField(blank=True, help_text='Inclusive. Empty: no limit.', null=True)),
                 ('rates_as_of', models.DateField(help_text='When the rates were last known to apply.')),
-                ('is_sourced', models.BooleanField(default=False, help_text='The rates were read in a dated source.')),
+                ('is_sourced', models.BooleanField(default=False, help_text='The rates were read in a dated source.', verbose_name='sourced rates')),
             ],
             options={
                 'ordering': ('state', '-segment', 'id'),

@@ -40,7 +40,28 @@ html[data-theme='dark'] {
   background: url('logo.svg') center / cover;
 }
 
-/* The default width hides the digits of a price. */
-.vIntegerField {
-  width: 8em;
+/* The admin's default widths hide the digits of a price and most of a title. */
+input[type='number'] {
+  width: 7em;
+}
+
+.aligned input.vTextField,
+.aligned input.vURLField,
+.aligned textarea.vLargeTextField {
+  box-sizing: border-box;
+  width: min(50em, 100%);
+}
+
+.model-story .field-body textarea {
+  height: 30em;
+}
+
+/* Long headers wrap, so that a list's columns fit beside its filters. */
+#changelist #result_list thead th {
+  white-space: normal;
+}
+
+#result_list .field-format_name,
+#result_list .field-__str__ {
+  min-width: 14em;
 }

@@ -1,7 +1,6 @@
 {% extends "admin/base_site.html" %}
 
 {% block title %}Too many attempts | Pahiya staff{% endblock %}
-{% block branding %}<div id="site-name"><a href="{% url 'admin:index' %}">Pahiya</a></div>{% endblock %}
 {% block nav-breadcrumbs %}{% endblock %}
 
 {% block content %}
