@@ -80,7 +80,7 @@ test('the newest ten and a saved story open offline after a restart', async ({
 
   await page.goto('/stories');
   await page.getByRole('tab', { name: 'Saved' }).click();
-  await page.getByRole('button', { name: /turns 15.*, read, saved$/ }).click();
+  await page.getByRole('button', { name: /turns 15.*, Saved$/ }).click();
   await expect(page.getByRole('table').first()).toBeVisible();
 });
 

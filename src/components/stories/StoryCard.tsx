@@ -22,6 +22,10 @@ export const COVER_HEIGHTS = { lead: 168, rail: 140, row: 80 } as const;
 export const ROW_COVER_WIDTH = 92;
 
 const TITLE_VARIANTS = { lead: 'title2', rail: 'headline', row: 'label' } as const;
+const MARKS = {
+  saved: { label: 'Saved', icon: 'bookmark' },
+  read: { label: 'Read', icon: 'check' },
+} as const;
 
 type StoryCardProps = {
   story: StorySummary;
@@ -38,7 +42,9 @@ export function StoryCard({ story, layout, style }: StoryCardProps): ReactNode {
   const topic = getTopicStyle(story.topic);
   const dateText = formatRelativeDate(toCalendarDate(story.publishedAt), useCurrentDate());
   const details = [dateText, `${story.readingMinutes} min read`];
-  const spokenParts = [story.title, topic.label, ...details, isRead && 'read', isSaved && 'saved'];
+  // Saving needs the story to be opened, so a saved one does not count as read.
+  const mark = isSaved ? MARKS.saved : isRead && MARKS.read;
+  const spokenParts = [story.title, topic.label, ...details, mark && mark.label];
   const isRow = layout === 'row';
 
   function openStory(): void {
@@ -59,32 +65,31 @@ export function StoryCard({ story, layout, style }: StoryCardProps): ReactNode {
         style={isRow ? styles.rowCover : styles.topCover}
       />
       <Column gap={4} fill={isRow} style={!isRow && styles.cardText}>
-        <Text variant="overline" color={topic.tone}>
-          {topic.label}
-        </Text>
+        <Row wrap style={styles.overline}>
+          <Text variant="overline" color={topic.tone}>
+            {topic.label}
+          </Text>
+          {mark && (
+            <Row gap={2}>
+              <Icon name={mark.icon} size={14} color="secondary" />
+              <Text variant="caption" color="secondary">
+                {mark.label}
+              </Text>
+            </Row>
+          )}
+        </Row>
         <Text
           variant={TITLE_VARIANTS[layout]}
           font="extraBold"
-          color={isRead && isRow ? 'secondary' : 'primary'}
+          color={mark === MARKS.read && isRow ? 'secondary' : 'primary'}
           numberOfLines={layout === 'rail' ? 2 : undefined}
           style={styles.title}
         >
           {story.title}
         </Text>
-        <Row wrap style={styles.details}>
-          <Text variant="caption" color="secondary">
-            {joinDetails(details)}
-          </Text>
-          {isRead && (
-            <Row gap={2}>
-              <Icon name="check" size={14} color="green" />
-              <Text variant="caption" color="green">
-                Read
-              </Text>
-            </Row>
-          )}
-          {isSaved && <Icon name="bookmark" size={14} color="blue" />}
-        </Row>
+        <Text variant="caption" color="secondary">
+          {joinDetails(details)}
+        </Text>
       </Column>
     </Touchable>
   );
@@ -98,5 +103,5 @@ const styles = StyleSheet.create({
   rowCover: { width: ROW_COVER_WIDTH, borderRadius: RADII.thumbnail },
   cardText: { flexGrow: 1, paddingHorizontal: 16, paddingVertical: 14 },
   title: { flexGrow: 1 },
-  details: { columnGap: 6 },
+  overline: { columnGap: 8 },
 });

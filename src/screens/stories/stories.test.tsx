@@ -90,7 +90,7 @@ describe('the list', () => {
     await screen.findByText('The body of sample story 2.');
     await press('Back');
 
-    expect(await findCard('Sample story 2, Rules, Yesterday, 3 min read, read')).toBeOnTheScreen();
+    expect(await findCard('Sample story 2, Rules, Yesterday, 3 min read, Read')).toBeOnTheScreen();
   });
 });
 
