@@ -82,14 +82,17 @@ test('expense list', async ({ page }) => {
   await captureScreen(page, 'expenses-list');
 
   await page.getByRole('combobox', { name: 'Category' }).selectOption('repair');
+  await expect(page.getByText('No repair expenses in January')).toBeVisible();
   await captureScreen(page, 'expenses-no-match');
 
   await page.getByRole('button', { name: 'Show all expenses' }).click();
   await page.getByRole('combobox', { name: 'Vehicle' }).selectOption('all');
+  await expect(page.getByText('25 expenses')).toBeVisible();
   await captureScreen(page, 'expenses-all-time');
 
   await page.getByRole('combobox', { name: 'Vehicle' }).selectOption('scooter');
   await page.getByRole('combobox', { name: 'Month' }).selectOption('2027-01');
+  await expect(page.getByText('No expenses in January')).toBeVisible();
   await captureScreen(page, 'expenses-empty');
 });
 
@@ -102,6 +105,7 @@ test('expense form', async ({ page }) => {
   await captureScreen(page, 'expense-form-fuel');
 
   await page.getByRole('button', { name: 'Save expense' }).click();
+  await expect(page.getByText('Odometer runs backwards')).toBeVisible();
   await captureScreen(page, 'expense-form-odometer');
   await page.getByRole('button', { name: 'Fix the reading' }).click();
 
@@ -116,6 +120,7 @@ test('expense form', async ({ page }) => {
   await captureScreen(page, 'expense-form-edit');
 
   await page.getByRole('button', { name: 'Delete expense' }).click();
+  await expect(page.getByText('Expense deleted')).toBeVisible();
   await captureScreen(page, 'expense-form-deleted');
 });
 
@@ -145,5 +150,6 @@ test('backup', async ({ page }) => {
   await pickBackupFile(page, backupText.replace('2026-09-09', '2026-02-30'));
   await captureScreen(page, 'backup-damaged');
   await pickBackupFile(page, backupText);
+  await expect(page.getByText('Restore this backup?')).toBeVisible();
   await captureScreen(page, 'backup-confirm');
 });

@@ -15,6 +15,9 @@ import { formatMonth, formatMonthName } from '@/utils/months';
 
 import { MonthlyChart } from './MonthlyChart';
 
+/** A longer total is set smaller, over a legend of two columns instead of three. */
+const MAX_SHORT_TOTAL_LENGTH = 12;
+
 type TotalCardProps = {
   overview: ExpenseOverview;
   currentMonth: string;
@@ -26,6 +29,8 @@ export function TotalCard({ overview, currentMonth, onSelectMonth }: TotalCardPr
   const { filter, categoryTotals, previousMonth, chartMonths } = overview;
   const subject = filter.category ? CATEGORY_LABELS[filter.category] : 'Spent';
   const period = filter.month ? `in ${formatMonthName(filter.month, currentMonth)}` : 'so far';
+  const totalText = formatPaise(sumPaise(categoryTotals));
+  const isLong = totalText.length > MAX_SHORT_TOTAL_LENGTH;
   const previousPaise = sumPaise(previousMonth?.categoryTotals ?? []);
 
   return (
@@ -41,9 +46,7 @@ export function TotalCard({ overview, currentMonth, onSelectMonth }: TotalCardPr
             </Text>
           )}
         </Row>
-        <Text variant="numeral" numberOfLines={1} adjustsFontSizeToFit>
-          {formatPaise(sumPaise(categoryTotals))}
-        </Text>
+        <Text variant={isLong ? 'display' : 'numeral'}>{totalText}</Text>
       </Column>
       <MonthlyChart
         months={chartMonths}
@@ -55,7 +58,7 @@ export function TotalCard({ overview, currentMonth, onSelectMonth }: TotalCardPr
           <Divider />
           <Row wrap align="flex-start" style={styles.legend}>
             {categoryTotals.map((total) => (
-              <LegendItem key={total.category} total={total} />
+              <LegendItem key={total.category} total={total} isWide={isLong} />
             ))}
           </Row>
         </>
@@ -64,10 +67,11 @@ export function TotalCard({ overview, currentMonth, onSelectMonth }: TotalCardPr
   );
 }
 
-function LegendItem({ total: { category, totalPaise } }: { total: CategoryTotal }): ReactNode {
+function LegendItem({ total, isWide }: { total: CategoryTotal; isWide: boolean }): ReactNode {
+  const { category, totalPaise } = total;
   const { formatPaise } = useCurrency();
   return (
-    <Column accessible style={styles.legendItem}>
+    <Column accessible style={[styles.legendItem, isWide && styles.wideLegendItem]}>
       <Row gap={6}>
         <Column style={[styles.dot, { backgroundColor: CHART_COLORS[category] }]} />
         <Text variant="caption" color="secondary">
@@ -94,6 +98,7 @@ const styles = StyleSheet.create({
   },
   legend: { rowGap: 10, paddingTop: 4 },
   legendItem: { minWidth: '33.3%', paddingRight: 4 },
+  wideLegendItem: { minWidth: '50%' },
   legendAmount: { marginLeft: 14 },
   dot: { width: 8, height: 8, borderRadius: 4 },
 });
