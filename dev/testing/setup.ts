@@ -2,7 +2,9 @@
 import '@shopify/react-native-skia/jestSetup';
 import 'react-native-gesture-handler/jestSetup';
 
-import { notifyManager } from '@tanstack/react-query';
+import nodeTimers from 'node:timers';
+
+import { notifyManager, timeoutManager } from '@tanstack/react-query';
 import { act, configure } from '@testing-library/react-native';
 import { configureGlobal } from 'fast-check';
 import { setUpTests } from 'react-native-reanimated';
@@ -34,5 +36,12 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
 setUpTests();
 // Query results arrive on a timer, outside any interaction of the test.
 notifyManager.setNotifyFunction((notify) => act(notify));
+// A query's five-minute garbage collection timer would keep Jest from exiting.
+timeoutManager.setTimeoutProvider<NodeJS.Timeout>({
+  setTimeout: (callback, delayMs) => nodeTimers.setTimeout(callback, delayMs).unref(),
+  clearTimeout: (timer) => nodeTimers.clearTimeout(timer),
+  setInterval: (callback, delayMs) => nodeTimers.setInterval(callback, delayMs).unref(),
+  clearInterval: (timer) => nodeTimers.clearInterval(timer),
+});
 configure({ asyncUtilTimeout: 15_000 });
 configureGlobal({ seed: 20270110 });
