@@ -48,6 +48,13 @@ export default defineConfig({
       testMatch: '*.screens.ts',
       use: { deviceScaleFactor: 2 },
     },
+    {
+      name: 'benchmarks',
+      testDir: 'benchmarks/app/browser',
+      testMatch: '*.bench.ts',
+      outputDir: 'test-results/benchmarks',
+      timeout: 600_000,
+    },
   ],
   webServer: usesRunningStack
     ? []

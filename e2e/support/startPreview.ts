@@ -11,7 +11,8 @@ runScript(async () => {
   // its cache in TMPDIR, so each port gets its own directory.
   const cacheDirectory = path.join(tmpdir(), `pahiya-e2e-${apiUrl.port}`);
   mkdirSync(cacheDirectory, { recursive: true });
-  await runCommand('expo', ['export', '--platform', 'web'], {
+  const outputDirectory = path.join('dist', baseUrl.port);
+  await runCommand('expo', ['export', '--platform', 'web', '--output-dir', outputDirectory], {
     cwd: devDirectory,
     env: {
       EXPO_PUBLIC_API_PORT: apiUrl.port,
@@ -22,7 +23,7 @@ runScript(async () => {
   });
   await runCommand(
     'sirv',
-    ['dist', '--single', '--quiet', '--host', baseUrl.hostname, '--port', baseUrl.port],
+    [outputDirectory, '--single', '--quiet', '--host', baseUrl.hostname, '--port', baseUrl.port],
     { cwd: devDirectory },
   );
 });
