@@ -3,6 +3,7 @@ import { useFonts } from 'expo-font';
 import { hide as hideSplashScreen } from 'expo-splash-screen';
 import { type ReactNode, useEffect } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
+import { useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
@@ -16,17 +17,21 @@ import { RootNavigator } from '@/navigation/RootNavigator';
 import { FatalErrorScreen } from '@/screens/startup/FatalErrorScreen';
 import type { DeviceAdapters } from '@/services/device/deviceAdapters';
 import { FONT_FILES } from '@/theme/typography';
+import { DarkModeContext } from '@/theme/useTheme';
 
 export type AppProps = { apiUrl: string; device: DeviceAdapters };
 
 export function App(props: AppProps): ReactNode {
+  const isDarkMode = useColorScheme() === 'dark';
   return (
     <GestureHandlerRootView>
       <SafeAreaProvider>
         <KeyboardProvider>
-          <ErrorBoundary FallbackComponent={FatalErrorScreen}>
-            <AppLoader {...props} />
-          </ErrorBoundary>
+          <DarkModeContext value={isDarkMode}>
+            <ErrorBoundary FallbackComponent={FatalErrorScreen}>
+              <AppLoader {...props} />
+            </ErrorBoundary>
+          </DarkModeContext>
         </KeyboardProvider>
       </SafeAreaProvider>
     </GestureHandlerRootView>

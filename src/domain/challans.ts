@@ -33,6 +33,15 @@ export function summarizeChallans(record: {
   };
 }
 
+/** A plus sign marks a total that leaves out fines whose amount is not recorded. */
+export function formatPendingAmount(
+  { pendingAmount, hasUnknownAmount }: ChallanSummary,
+  formatRupees: (rupees: number) => string,
+): string {
+  if (!hasUnknownAmount) return formatRupees(pendingAmount);
+  return pendingAmount > 0 ? `${formatRupees(pendingAmount)}+` : 'Not set';
+}
+
 /** Orders pending challans before paid ones, newest first. */
 export function sortChallans(challans: Challan[]): Challan[] {
   return [...challans].sort((first, second) => {

@@ -1,3 +1,4 @@
+import { formatPendingAmount } from '@/domain/challans';
 import type { AttentionItem } from '@/domain/attention';
 import { describeExpiry, DOCUMENT_LABELS } from '@/domain/validity';
 import { useCurrency } from '@/hooks/useCurrency';
@@ -44,10 +45,10 @@ function describeAttention(
     }
     case 'courtCases':
     case 'fines': {
-      const { pendingCount, pendingAmount, hasUnknownAmount, courtCaseCount } = item.summary;
+      const { pendingCount, pendingAmount, courtCaseCount } = item.summary;
       const pendingText = `${formatCount(pendingCount, 'fine')} pending`;
       const courtText = courtCaseCount > 0 && `${formatCount(courtCaseCount, 'fine')} in court`;
-      const amountText = `, ${formatRupees(pendingAmount)}${hasUnknownAmount ? '+' : ''}`;
+      const amountText = `, ${formatPendingAmount(item.summary, formatRupees)}`;
       return {
         tone: 'red',
         icon: 'alert-octagon',

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 
 import { QuickTile } from '@/components/controls/QuickTile';
 import { TileGrid } from '@/components/layout/TileGrid';
-import { summarizeChallans } from '@/domain/challans';
+import { formatPendingAmount, summarizeChallans } from '@/domain/challans';
 import type { Vehicle } from '@/domain/vehicle';
 import { calculateVehicleAge, findAgeStart, formatVehicleAge } from '@/domain/vehicleAge';
 import { useCurrency } from '@/hooks/useCurrency';
@@ -11,8 +11,6 @@ import { useCurrentDate } from '@/hooks/useCurrentDate';
 import { useStoredLookup } from '@/hooks/useLookup';
 import { formatDate, toCalendarDate } from '@/utils/dates';
 import { formatNumber } from '@/utils/numbers';
-
-import { formatPendingAmount } from '../lookup/pendingAmount';
 
 type VehicleProps = { vehicle: Vehicle };
 

@@ -6,14 +6,13 @@ import { ListCard } from '@/components/base/Card';
 import { IconSquare } from '@/components/base/IconSquare';
 import { ListRow } from '@/components/controls/ListRow';
 import { Banner } from '@/components/feedback/Banner';
+import { FAILURE_MESSAGES } from '@/components/lookup/failureMessages';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
 import { useGarageSync } from '@/hooks/useGarageSync';
 import { useLookupQuery } from '@/hooks/useLookup';
 import { ApiError } from '@/services/api/apiError';
 import { useColors } from '@/theme/useTheme';
 import { formatDateTime } from '@/utils/dates';
-
-import { FAILURE_MESSAGES } from '../lookup/failureMessages';
 
 type RefreshOutcome = { changes: string[]; areFinesChecked: boolean };
 

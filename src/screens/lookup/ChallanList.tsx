@@ -10,14 +10,12 @@ import { Text } from '@/components/base/Text';
 import { ListRow } from '@/components/controls/ListRow';
 import { FineExpenseButton } from '@/components/expenses/FineExpenseButton';
 import { SectionHeader } from '@/components/layout/SectionHeader';
-import { type Challan, summarizeChallans } from '@/domain/challans';
+import { type Challan, formatPendingAmount, summarizeChallans } from '@/domain/challans';
 import { useCurrency } from '@/hooks/useCurrency';
 import type { LookupResult } from '@/services/api/lookupApi';
 import { RADII, SPACING } from '@/theme/metrics';
 import { useColors } from '@/theme/useTheme';
 import { formatDate } from '@/utils/dates';
-
-import { formatPendingAmount } from './pendingAmount';
 
 const OFFENCE_ICONS: [RegExp, IconName][] = [
   [/speed/i, 'speedometer'],

@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 import { IconSquare } from '@/components/base/IconSquare';
 import { Text } from '@/components/base/Text';
 import { ListRow } from '@/components/controls/ListRow';
-import { summarizeChallans } from '@/domain/challans';
+import { formatPendingAmount, summarizeChallans } from '@/domain/challans';
 import { OFFICIAL_LINKS } from '@/domain/officialLinks';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useOpenLink } from '@/hooks/useOpenLink';
@@ -13,8 +13,6 @@ import { RADII, SPACING } from '@/theme/metrics';
 import { useColors } from '@/theme/useTheme';
 import { formatDate } from '@/utils/dates';
 import { formatCount } from '@/utils/text';
-
-import { formatPendingAmount } from './pendingAmount';
 
 type FinesSummaryProps = { result: LookupResult; onShowFines: () => void };
 

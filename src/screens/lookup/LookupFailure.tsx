@@ -11,12 +11,12 @@ import { Screen } from '@/components/layout/Screen';
 import { ScreenFooter } from '@/components/layout/ScreenFooter';
 import { ScreenHeader } from '@/components/layout/ScreenHeader';
 import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
+import { FAILURE_MESSAGES } from '@/components/lookup/failureMessages';
 import { NumberPlate } from '@/components/plate/NumberPlate';
 import { OFFICIAL_LINKS } from '@/domain/officialLinks';
 import { describeIssuingOffice } from '@/domain/transportOffices';
 import type { ApiErrorKind } from '@/services/api/apiError';
 
-import { FAILURE_MESSAGES } from './failureMessages';
 import { GarageButton } from './GarageButton';
 import { LinkRow } from './LinkRow';
 

@@ -2,12 +2,11 @@ import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 
 import { Banner } from '@/components/feedback/Banner';
+import { FAILURE_MESSAGES } from '@/components/lookup/failureMessages';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
 import { useIsOnline } from '@/hooks/useIsOnline';
 import { getApiErrorKind } from '@/services/api/apiError';
 import { formatDateTime } from '@/utils/dates';
-
-import { FAILURE_MESSAGES } from './failureMessages';
 
 /** Says why the result on screen is a stored one: the phone is offline or a refresh failed. */
 export function StoredResultBanner({ query }: { query: UseQueryResult }): ReactNode {
