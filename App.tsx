@@ -8,7 +8,6 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 
-import { ICON_FONT_FILES } from '@/components/base/Icon';
 import { ToastHost } from '@/components/feedback/ToastHost';
 import { useAppStartup } from '@/hooks/useAppStartup';
 import { useLiveUpdates } from '@/hooks/useLiveUpdates';
@@ -40,7 +39,7 @@ export function App(props: AppProps): ReactNode {
 
 function AppLoader({ apiUrl, device }: AppProps): ReactNode {
   const services = useAppStartup(apiUrl, device);
-  const [areFontsLoaded, fontError] = useFonts({ ...FONT_FILES, ...ICON_FONT_FILES });
+  const [areFontsLoaded, fontError] = useFonts(FONT_FILES);
   if (fontError) throw fontError;
   if (!services || !areFontsLoaded) return null;
 

@@ -43,5 +43,14 @@ timeoutManager.setTimeoutProvider<NodeJS.Timeout>({
   setInterval: (callback, delayMs) => nodeTimers.setInterval(callback, delayMs).unref(),
   clearInterval: (timer) => nodeTimers.clearInterval(timer),
 });
+
+// These components update on their own timers, which a test has no way to wrap in act().
+const SELF_UPDATING_COMPONENTS = /BottomTabView|FlashList|ViewHolderCollection|CountUpText/;
+const logError = console.error;
+console.error = (message, ...details) => {
+  const isActWarning = String(message).includes('not wrapped in act');
+  if (!isActWarning || !SELF_UPDATING_COMPONENTS.test(details[0])) logError(message, ...details);
+};
+
 configure({ asyncUtilTimeout: 15_000 });
 configureGlobal({ seed: 20270110 });

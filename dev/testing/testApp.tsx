@@ -59,8 +59,6 @@ export function setUpTestApp(): TestApp {
   }
 
   beforeEach(async () => {
-    // Real timers and real HTTP update the app between interactions, outside any act() scope.
-    Object.assign(globalThis, { IS_REACT_ACT_ENVIRONMENT: false });
     app.setTime(TEST_START_TIME);
     Date.now = () => getRealTime() + clockOffsetMs;
     app.standIn = await startStandIn();

@@ -9,7 +9,10 @@ export const FONTS = {
   plate: 'RobotoCondensed-Bold',
 } as const;
 
+export const ICON_FONT = 'Icons';
+
 export const FONT_FILES = {
+  [ICON_FONT]: require('@assets/fonts/Icons.ttf'),
   [FONTS.medium]: require('@assets/fonts/Manrope-Medium.ttf'),
   [FONTS.semiBold]: require('@assets/fonts/Manrope-SemiBold.ttf'),
   [FONTS.bold]: require('@assets/fonts/Manrope-Bold.ttf'),

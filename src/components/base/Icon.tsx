@@ -1,13 +1,14 @@
-import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
+import iconGlyphs from '@assets/fonts/iconGlyphs.json';
 import type { ReactNode } from 'react';
+import { StyleSheet, Text } from 'react-native';
 
+import { ICON_FONT } from '@/theme/typography';
 import { useColors } from '@/theme/useTheme';
 
 import { getTextColor, type TextColor } from './Text';
 
-export type IconName = keyof typeof MaterialCommunityIcons.glyphMap;
-
-export const ICON_FONT_FILES = MaterialCommunityIcons.font;
+/** After using a new Material Design Icons name, run `npm run generate:icons`. */
+export type IconName = keyof typeof iconGlyphs;
 
 type IconProps = {
   name: IconName;
@@ -21,11 +22,16 @@ type IconProps = {
 export function Icon({ name, size = 22, color = 'primary', fill }: IconProps): ReactNode {
   const colors = useColors();
   return (
-    <MaterialCommunityIcons
-      name={name}
-      size={size}
-      color={fill ?? getTextColor(colors, color)}
+    <Text
       aria-hidden
-    />
+      allowFontScaling={false}
+      style={[styles.icon, { fontSize: size, color: fill ?? getTextColor(colors, color) }]}
+    >
+      {String.fromCodePoint(iconGlyphs[name])}
+    </Text>
   );
 }
+
+const styles = StyleSheet.create({
+  icon: { fontFamily: ICON_FONT, fontWeight: 'normal', fontStyle: 'normal', userSelect: 'none' },
+});
