@@ -13,7 +13,7 @@ from tablib import Dataset
 from apps.core.content import mark_content_changed
 from apps.core.imports import widgets
 from apps.core.imports.formats import TableFile
-from apps.core.imports.results import CellChange, RowChange, TableResult
+from apps.core.imports.results import RowChange, TableResult
 from apps.core.imports.tables import Table, TableError, normalize_label, read_table
 from apps.core.models import ContentKind
 
@@ -106,7 +106,7 @@ class TableResource(resources.ModelResource):
         return instance
 
     def after_init_instance(self, instance: Any, new: bool, row: RowValues, **kwargs: Any) -> None:
-        self._old_cells = None if new else self._format_cells(instance)
+        self._old_cells = {} if new else self._format_cells(instance)
 
     def import_field(
         self, field: fields.Field, instance: Any, row: RowValues, *args: Any, **kwargs: Any
@@ -119,7 +119,9 @@ class TableResource(resources.ModelResource):
             field.save(instance, row)
 
     def skip_row(self, instance: Any, original: None, row: RowValues, errors: Any = None) -> bool:
-        return not errors and self._old_cells == self._format_cells(instance)
+        if errors or instance._state.adding:
+            return False
+        return self._old_cells == self._format_cells(instance)
 
     def validate_instance(self, instance: Any, import_validation_errors: Any = None) -> None:
         if import_validation_errors:
@@ -129,13 +131,8 @@ class TableResource(resources.ModelResource):
         instance.full_clean(relations, validate_unique=False, validate_constraints=False)
 
     def after_save_instance(self, instance: Any, row: RowValues, **kwargs: Any) -> None:
-        old_cells = self._old_cells or {}
-        cells = [
-            CellChange(column, old_cells.get(column, ""), value)
-            for column, value in self._format_cells(instance).items()
-            if value != old_cells.get(column, "")
-        ]
-        self._changes.append(RowChange(self._row_number, str(instance), not old_cells, cells))
+        new_cells = self._format_cells(instance)
+        self._changes.append(RowChange(self._row_number, str(instance), self._old_cells, new_cells))
 
     def get_bulk_update_fields(self) -> list[str]:
         model_fields = self._meta.model._meta.concrete_fields

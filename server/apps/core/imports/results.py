@@ -12,10 +12,23 @@ class CellChange(NamedTuple):
 
 
 class RowChange(NamedTuple):
+    """A row's text by column, before and after. `old_cells` is empty for a new row."""
+
     row_number: int
     label: str
-    is_new: bool
-    cells: list[CellChange]
+    old_cells: dict[str, str]
+    new_cells: dict[str, str]
+
+    @property
+    def is_new(self) -> bool:
+        return not self.old_cells
+
+    def list_changed_cells(self) -> list[CellChange]:
+        return [
+            CellChange(column, self.old_cells.get(column, ""), value)
+            for column, value in self.new_cells.items()
+            if value != self.old_cells.get(column, "")
+        ]
 
 
 class TableResult(Result):

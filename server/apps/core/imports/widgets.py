@@ -42,7 +42,7 @@ def parse_date(text: str, *, allow_month: bool = False) -> datetime.date:
     """Read a year-first or day-first date. With `allow_month`, a month means its first day."""
     words = re.findall(r"[^\s/.,-]+", TIME_SUFFIX_PATTERN.sub("", text).lower())
     words = [word[:3] if word.isalpha() else re.sub(r"(st|nd|rd|th)$", "", word) for word in words]
-    for date_format in DAY_FORMATS + (MONTH_FORMATS if allow_month else ()):
+    for date_format in MONTH_FORMATS if allow_month and len(words) == 2 else DAY_FORMATS:
         with contextlib.suppress(ValueError):
             parsed = datetime.datetime.strptime(" ".join(words), date_format)  # noqa: DTZ007
             return parsed.date()

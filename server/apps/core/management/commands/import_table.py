@@ -35,8 +35,11 @@ class Command(BaseCommand):
 
 
 def _format_change(change: RowChange) -> str:
+    changed_cells = change.list_changed_cells()
     if change.is_new:
-        cells = (f"{cell.column} {cell.new_value!r}" for cell in change.cells)
+        cells = (f"{cell.column} {cell.new_value!r}" for cell in changed_cells)
     else:
-        cells = (f"{cell.column} {cell.old_value!r} -> {cell.new_value!r}" for cell in change.cells)
+        cells = (
+            f"{cell.column} {cell.old_value!r} -> {cell.new_value!r}" for cell in changed_cells
+        )
     return f"{'New' if change.is_new else 'Update'} {change.label}: {'; '.join(cells)}"

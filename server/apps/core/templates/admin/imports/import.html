@@ -28,7 +28,7 @@
             <td>{{ change.is_new|yesno:"New,Update" }}</td>
             <td>{{ change.label }}</td>
             <td>
-              {% for cell in change.cells %}
+              {% for cell in change.list_changed_cells %}
                 {{ cell.column }}:
                 {% if not change.is_new %}{{ cell.old_value|default:"(empty)" }} →{% endif %}
                 <strong>{{ cell.new_value|default:"(empty)" }}</strong>{% if not forloop.last %};{% endif %}
