@@ -41,8 +41,10 @@ export type RootStackParamList = {
   Loan: { onRoadPrice: number; segment?: Segment } | undefined;
   Gst: undefined;
   Speedometer: undefined;
-  /** The vehicle whose plate may be passed to a partner. */
-  Partners: { vehicleId?: string; regNo?: string } | undefined;
+  /** The vehicle whose plate may be passed to a partner, and the `kind` of partner to show first. */
+  Partners:
+    | { vehicleId?: string; regNo?: string; kind?: 'insurance' | 'used_car' | 'accessory' }
+    | undefined;
   Backup: undefined;
   About: undefined;
 };

@@ -14,7 +14,6 @@ export function ShortcutTiles({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const monthCount = useExpenseSummaryQuery(vehicleId).data?.monthCount;
   const hasInsurancePartner = useHasPartner('insurance');
   const hasUsedCarPartner = useHasPartner('used_car');
-  const openPartners = (): void => navigation.navigate('Partners', { vehicleId });
 
   return (
     <TileGrid>
@@ -38,7 +37,7 @@ export function ShortcutTiles({ vehicle }: { vehicle: Vehicle }): ReactNode {
           subtitle="Renew or claim"
           icon="shield-check"
           tone="blue"
-          onPress={openPartners}
+          onPress={() => navigation.navigate('Partners', { vehicleId, kind: 'insurance' })}
         />
       )}
       {hasUsedCarPartner && vehicle.type === 'car' && (
@@ -47,7 +46,7 @@ export function ShortcutTiles({ vehicle }: { vehicle: Vehicle }): ReactNode {
           subtitle="Get a valuation"
           icon="tag"
           tone="green"
-          onPress={openPartners}
+          onPress={() => navigation.navigate('Partners', { vehicleId, kind: 'used_car' })}
         />
       )}
     </TileGrid>
