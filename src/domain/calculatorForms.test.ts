@@ -27,6 +27,27 @@ test('loan terms are read with any grouping, symbol or spacing', () => {
 });
 
 test.each([
+  ['onRoadPrice', '₹12.35 lakh', 1_235_000],
+  ['downPayment', '50k', 50_000],
+  ['annualRatePercent', '9%', 9],
+  ['annualRatePercent', '9.5 per cent', 9.5],
+  ['tenureMonths', '48 months', 48],
+])('%s %p, typed with its unit, is %d', (name, text, expected) => {
+  expect(loanFormSchema.parse({ ...LOAN_VALUES, [name]: text })).toMatchObject({
+    [name]: expected,
+  });
+});
+
+test('a down payment above the price is reported beside an error in another field', () => {
+  const values = { ...LOAN_VALUES, downPayment: '12,00,000', tenureMonths: '5 years' };
+
+  expect(loanFormSchema.safeParse(values).error?.issues).toMatchObject([
+    { path: ['tenureMonths'] },
+    { path: ['downPayment'] },
+  ]);
+});
+
+test.each([
   ['onRoadPrice', '₹', 'Enter the on-road price'],
   ['onRoadPrice', '0', 'Enter a price above ₹0'],
   ['onRoadPrice', '32,5', 'Enter an amount like 85000 or 1,250.50'],

@@ -2,65 +2,89 @@
 import * as z from 'zod';
 
 import { parseAmountToPaise } from '@/utils/currency';
-import { parseDecimal } from '@/utils/numbers';
+import { parseDecimal, removeUnit } from '@/utils/numbers';
 
 import { MAX_GST_RATE_PERCENT } from './gst';
 import { MAX_RATE_PERCENT, MAX_TENURE_MONTHS, MIN_TENURE_MONTHS } from './loan';
+import { createNumberField, requireNumber } from './numberField';
+import { parsePrice } from './priceRange';
 
-/** ₹100 crore. Its product with a rate in basis points is still a safe integer. */
-const MAX_AMOUNT_PAISE = 100_000_000_000;
-
+const MAX_AMOUNT_RUPEES = 1_000_000_000;
+const AMOUNT_MESSAGES = {
+  formatMessage: 'Enter an amount like 85000 or 1,250.50',
+  rangeMessage: 'Enter ₹100 crore or less',
+};
 const TENURE_MESSAGE = `Enter ${MIN_TENURE_MONTHS} to ${MAX_TENURE_MONTHS} whole months`;
 
-function createPaiseSchema(emptyMessage: string) {
-  return z
-    .string()
-    .regex(/[^\s₹]/, { error: emptyMessage, abort: true })
-    .transform(parseAmountToPaise)
-    .pipe(
-      z
-        .number('Enter an amount like 85000 or 1,250.50')
-        .max(MAX_AMOUNT_PAISE, 'Enter ₹100 crore or less'),
-    );
+/** Also reads a price as listings show it: "₹12.35 lakh". */
+function parseRupees(text: string): number | null {
+  const paise = parseAmountToPaise(text);
+  return paise === null ? parsePrice(text) : paise / 100;
 }
 
-function createPercentSchema(maximum: number) {
-  const message = `Enter 0 to ${maximum}%, with up to two decimals`;
-  return z
-    .string()
-    .transform((text) => parseDecimal(text.replace(/%\s*$/, ''), 2))
-    .pipe(z.number(message).max(maximum, message));
+function parsePercent(text: string): number | null {
+  return parseDecimal(removeUnit(text, '%|per ?cent'), 2);
 }
 
-export const loanFieldSchemas = {
-  onRoadPrice: createPaiseSchema('Enter the on-road price')
-    .transform((paise) => paise / 100)
-    .refine((rupees) => rupees > 0, { error: 'Enter a price above ₹0', abort: true }),
-  downPayment: createPaiseSchema('Enter the down payment, or 0').transform((paise) => paise / 100),
-  annualRatePercent: createPercentSchema(MAX_RATE_PERCENT),
-  tenureMonths: z
-    .string()
-    .transform((text) => parseDecimal(text, 0))
-    .pipe(
-      z
-        .number(TENURE_MESSAGE)
-        .min(MIN_TENURE_MONTHS, TENURE_MESSAGE)
-        .max(MAX_TENURE_MONTHS, TENURE_MESSAGE),
-    ),
+function parseMonths(text: string): number | null {
+  return parseDecimal(removeUnit(text, 'months?'), 0);
+}
+
+function createPercentField(maximum: number): z.ZodType<number, string> {
+  const formatMessage = `Enter 0 to ${maximum}%, with up to two decimals`;
+  const field = createNumberField({ parseText: parsePercent, formatMessage, maximum });
+  return requireNumber(field, formatMessage);
+}
+
+/** The number in each loan field, whether or not it is within the field's limits. */
+export const LOAN_FIELD_PARSERS = {
+  onRoadPrice: parseRupees,
+  downPayment: parseRupees,
+  annualRatePercent: parsePercent,
+  tenureMonths: parseMonths,
 };
 
-/** The comparison is skipped while a field has an issue marked `abort`, or is not a number. */
+const rupeeOptions = { ...AMOUNT_MESSAGES, parseText: parseRupees, maximum: MAX_AMOUNT_RUPEES };
+
+export const loanFieldSchemas = {
+  onRoadPrice: requireNumber(
+    createNumberField({ ...rupeeOptions, positiveMessage: 'Enter a price above ₹0' }),
+    'Enter the on-road price',
+  ),
+  downPayment: requireNumber(createNumberField(rupeeOptions), 'Enter the down payment, or 0'),
+  annualRatePercent: createPercentField(MAX_RATE_PERCENT),
+  tenureMonths: requireNumber(
+    createNumberField({
+      parseText: parseMonths,
+      formatMessage: TENURE_MESSAGE,
+      minimum: MIN_TENURE_MONTHS,
+      maximum: MAX_TENURE_MONTHS,
+    }),
+    TENURE_MESSAGE,
+  ),
+};
+
 export const loanFormSchema = z
   .object(loanFieldSchemas)
   .refine(({ onRoadPrice, downPayment }) => downPayment < onRoadPrice, {
     path: ['downPayment'],
     error: 'Must be less than the on-road price',
+    when: ({ issues }) =>
+      issues.every(({ path }) => path?.[0] !== 'onRoadPrice' && path?.[0] !== 'downPayment'),
   });
 export type LoanFormValues = z.input<typeof loanFormSchema>;
 
 export const gstFormSchema = z.object({
   mode: z.enum(['add', 'remove']),
-  amount: createPaiseSchema('Enter an amount'),
-  rate: createPercentSchema(MAX_GST_RATE_PERCENT),
+  /** Gives paise. */
+  amount: requireNumber(
+    createNumberField({
+      ...AMOUNT_MESSAGES,
+      parseText: parseAmountToPaise,
+      maximum: MAX_AMOUNT_RUPEES * 100,
+    }),
+    'Enter an amount',
+  ),
+  rate: createPercentField(MAX_GST_RATE_PERCENT),
 });
 export type GstFormValues = z.input<typeof gstFormSchema>;

@@ -40,6 +40,16 @@ describe('the expense form', () => {
   });
 
   test.each([
+    [{ quantity: '30 L' }, { quantity: 30 }],
+    [{ quantity: '30.5ltrs.' }, { quantity: 30.5 }],
+    [{ fuel: 'cng', quantity: '8.25 Kg' }, { quantity: 8.25 }],
+    [{ fuel: 'electric', quantity: '3 units' }, { quantity: 3 }],
+    [{ odometer: '48,210 km' }, { odometerKm: 48_210 }],
+  ] as const)('reads %j, typed with its unit, as %j', (changes, expectedDetails) => {
+    expect(parseForm(changes).data).toMatchObject(expectedDetails);
+  });
+
+  test.each([
     ['amount', '', 'Enter the amount'],
     ['amount', '0', 'Enter an amount above ₹0'],
     ['amount', '-5', 'Enter an amount above ₹0'],
@@ -47,10 +57,13 @@ describe('the expense form', () => {
     ['amount', '1.250', 'Write it like 1,250.50, with a dot before the paise'],
     ['amount', '10000000.01', 'Enter up to ₹1 crore'],
     ['quantity', '0', 'Enter a quantity above 0'],
-    ['quantity', '32,5', 'Write it like 32.5'],
+    ['quantity', '32,5', 'Write it like 32.5, in the unit shown'],
+    ['quantity', '8 kg', 'Write it like 32.5, in the unit shown'],
+    ['quantity', 'L', 'Write it like 32.5, in the unit shown'],
     ['quantity', '10001', 'Enter up to 10,000'],
-    ['odometer', '48.210', 'Write it like 48210'],
-    ['odometer', '10000000', 'Enter up to 99,99,999 km'],
+    ['odometer', '48.210', 'Enter the reading in km, like 48,210'],
+    ['odometer', '300 miles', 'Enter the reading in km, like 48,210'],
+    ['odometer', '10000000', 'Can’t be more than 99,99,999 km'],
     ['date', '2027-01-11', 'Pick today or an earlier date'],
     ['date', '0026-01-11', 'Pick a date from 1950 onwards'],
     ['note', 'a'.repeat(201), 'Use up to 200 characters'],

@@ -4,7 +4,8 @@ import { toCalendarDate } from '@/utils/dates';
 
 import { type Expense, type ExpenseCategory, expenseSchema, MAX_NOTE_LENGTH } from './expense';
 import { amountField, odometerField, quantityField } from './expenseFields';
-import { FILL_FUELS, type FillFuel, getFillFuels } from './refuelling';
+import { requireNumber } from './numberField';
+import { FILL_FUELS, type FillFuel, getFillFuels, removeFuelUnit } from './refuelling';
 import type { Vehicle } from './vehicle';
 
 const EARLIEST_DATE = '1950-01-01';
@@ -31,7 +32,7 @@ export function createExpenseFormSchema(
 ): z.ZodType<ExpenseDetails, ExpenseFormValues> {
   const fieldsSchema = z.object({
     ...expenseSchema.pick({ vehicleId: true, category: true }).shape,
-    amount: amountField.pipe(z.number('Enter the amount')),
+    amount: requireNumber(amountField, 'Enter the amount'),
     fuel: z.enum(FILL_FUELS).nullable(),
     quantity: quantityField,
     odometer: odometerField,
@@ -44,14 +45,14 @@ export function createExpenseFormSchema(
     hasMissedPreviousFill: z.boolean(),
   });
   // The fuel fields are hidden in the other categories, so their text is neither checked nor saved.
-  const clearHiddenFields = (values: ExpenseFormValues): z.input<typeof fieldsSchema> =>
+  const prepareFuelFields = (values: ExpenseFormValues): z.input<typeof fieldsSchema> =>
     values.category === 'fuel'
-      ? values
+      ? { ...values, quantity: removeFuelUnit(values.quantity, values.fuel) }
       : { ...values, fuel: null, quantity: '', isFullTank: false, hasMissedPreviousFill: false };
 
   return z
     .custom<ExpenseFormValues>()
-    .transform(clearHiddenFields)
+    .transform(prepareFuelFields)
     .pipe(fieldsSchema)
     .transform(({ amount, odometer, note, ...details }) => ({
       ...details,

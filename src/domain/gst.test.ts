@@ -11,6 +11,8 @@ test.each([
   [10, 5, 1, 11],
   [9, 5, 0, 9],
   [5000, 1.13, 57, 5057],
+  [10_000_000, 0.125, 12_500, 10_012_500],
+  [0, 18, 0, 0],
 ])('%d paise plus %d%% adds %d to make %d', (basePaise, rate, taxPaise, totalPaise) => {
   expect(addGst(basePaise, rate)).toEqual({ basePaise, taxPaise, totalPaise });
 });
@@ -19,6 +21,7 @@ test.each([
   [12_800_000, 28, 10_000_000, 2_800_000],
   [10_000, 18, 8475, 1525],
   [3, 100, 2, 1],
+  [10_012_500, 0.125, 10_000_000, 12_500],
 ])('%d paise at %d%% is %d plus %d', (totalPaise, rate, basePaise, taxPaise) => {
   expect(removeGst(totalPaise, rate)).toEqual({ basePaise, taxPaise, totalPaise });
 });

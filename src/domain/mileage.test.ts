@@ -107,6 +107,8 @@ describe('calculateTypedMileage', () => {
   test.each([
     [{}, 15, 700],
     [{ distance: ' 1,500 ', quantity: '100.0' }, 15, 700],
+    [{ distance: '450 km', quantity: '30 L' }, 15, 700],
+    [{ quantity: '30 kg' }, null, null],
     [{ price: '₹90' }, 15, 600],
     [{ price: '9,0' }, 15, null],
     [{ distance: '0' }, null, null],

@@ -1,15 +1,26 @@
 import * as z from 'zod';
 
 import { amountField, distanceField, quantityField } from './expenseFields';
-import { FILL_FUELS } from './refuelling';
+import { FILL_FUELS, type FillFuel, removeFuelUnit } from './refuelling';
 
-export const mileageFormSchema = z.object({
-  fuel: z.enum(FILL_FUELS),
-  distance: distanceField,
-  quantity: quantityField,
-  price: amountField,
-});
-export type MileageFormValues = z.input<typeof mileageFormSchema>;
+export type MileageFormValues = {
+  fuel: FillFuel;
+  distance: string;
+  quantity: string;
+  price: string;
+};
+
+export const mileageFormSchema = z
+  .custom<MileageFormValues>()
+  .transform((values) => ({ ...values, quantity: removeFuelUnit(values.quantity, values.fuel) }))
+  .pipe(
+    z.object({
+      fuel: z.enum(FILL_FUELS),
+      distance: distanceField,
+      quantity: quantityField,
+      price: amountField,
+    }),
+  );
 
 export type TypedMileage = {
   kmPerUnit: number | null;
@@ -26,7 +37,7 @@ export function calculateTypedMileage(
   defaultPricePaise: number | null,
 ): TypedMileage {
   const distanceKm = distanceField.safeParse(values.distance).data;
-  const quantity = quantityField.safeParse(values.quantity).data;
+  const quantity = quantityField.safeParse(removeFuelUnit(values.quantity, values.fuel)).data;
   const price = amountField.safeParse(values.price);
   const unitPricePaise = price.success ? (price.data ?? defaultPricePaise) : null;
   const kmPerUnit = distanceKm && quantity ? distanceKm / quantity : null;

@@ -1,4 +1,4 @@
-import { formatNumber } from '@/utils/numbers';
+import { formatNumber, removeUnit } from '@/utils/numbers';
 
 import type { Vehicle } from './vehicle';
 
@@ -11,6 +11,14 @@ export const FUEL_UNITS: Record<FillFuel, { symbol: string; label: string }> = {
   diesel: { symbol: 'L', label: 'Litres' },
   cng: { symbol: 'kg', label: 'Kilograms' },
   electric: { symbol: 'kWh', label: 'Units charged' },
+};
+
+const LITRE_SPELLINGS = 'l|ltrs?|lit(re|er)s?';
+const UNIT_SPELLINGS: Record<FillFuel, string> = {
+  petrol: LITRE_SPELLINGS,
+  diesel: LITRE_SPELLINGS,
+  cng: 'kgs?|kilos?|kilograms?',
+  electric: 'kwh|units?',
 };
 
 export const MAX_QUANTITY = 10_000;
@@ -29,6 +37,11 @@ export function getFillFuels(
 export function estimateQuantity(amountPaise: number, unitPriceRupees: number): number | null {
   const quantity = Math.round(amountPaise / unitPriceRupees) / 100;
   return quantity > 0 && quantity <= MAX_QUANTITY ? quantity : null;
+}
+
+/** Another fuel's unit stays in `text`, so that "30 L" is never read as 30 kg. */
+export function removeFuelUnit(text: string, fuel: FillFuel): string {
+  return removeUnit(text, UNIT_SPELLINGS[fuel]);
 }
 
 /** "30 L", "8.25 kg". */

@@ -1,7 +1,6 @@
 import * as z from 'zod';
 
 import { CURRENCY_FORMATS } from '@/utils/currency';
-import { parseDecimal } from '@/utils/numbers';
 
 export const SPEED_UNITS = ['kmh', 'mph', 'knot'] as const;
 export type SpeedUnit = (typeof SPEED_UNITS)[number];
@@ -9,22 +8,10 @@ export type SpeedUnit = (typeof SPEED_UNITS)[number];
 export const MIN_SPEED_LIMIT = 10;
 export const MAX_SPEED_LIMIT = 300;
 
-const speedLimitSchema = z
-  .int(`Enter a whole number from ${MIN_SPEED_LIMIT} to ${MAX_SPEED_LIMIT}`)
-  .min(MIN_SPEED_LIMIT)
-  .max(MAX_SPEED_LIMIT);
-
-export const speedLimitFormSchema = z.object({
-  limit: z
-    .string()
-    .transform((text) => parseDecimal(text, 2))
-    .pipe(speedLimitSchema),
-});
-
 export const settingsSchema = z.object({
   unit: z.enum(SPEED_UNITS),
   /** The limit as it was set, in `speedLimitUnit`, so that changing `unit` and back is exact. */
-  speedLimit: speedLimitSchema,
+  speedLimit: z.int().min(MIN_SPEED_LIMIT).max(MAX_SPEED_LIMIT),
   speedLimitUnit: z.enum(SPEED_UNITS),
   alarmOn: z.boolean(),
   voiceOn: z.boolean(),

@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 
-import { SPEED_UNITS, speedLimitFormSchema } from './settings';
+import { SPEED_UNITS } from './settings';
 import { convertSpeed, formatSpokenWarning, getSpeedLimit, stepSpeedLimit } from './speed';
+import { createSpeedLimitFormSchema } from './speedLimitForm';
 
 test.each([
   ['kmh', 100],
@@ -49,14 +50,15 @@ test.each([
   ['300', 300],
   [' 060 ', 60],
   ['60.0', 60],
+  ['80 kmph', 80],
 ])('the typed limit "%s" is %d', (limit, expectedLimit) => {
-  expect(speedLimitFormSchema.parse({ limit })).toEqual({ limit: expectedLimit });
+  expect(createSpeedLimitFormSchema('kmh').parse({ limit })).toEqual({ limit: expectedLimit });
 });
 
-test.each(['', '9', '301', '60.5', '-60', '6e1', 'fast'])(
+test.each(['', '9', '301', '60.5', '-60', '6e1', 'fast', '60 mph'])(
   'the typed limit "%s" is refused with the range',
   (limit) => {
-    expect(speedLimitFormSchema.safeParse({ limit }).error?.issues[0]?.message).toBe(
+    expect(createSpeedLimitFormSchema('kmh').safeParse({ limit }).error?.issues[0]?.message).toBe(
       'Enter a whole number from 10 to 300',
     );
   },

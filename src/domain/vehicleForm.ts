@@ -1,9 +1,9 @@
 import * as z from 'zod';
 
-import { formatNumber, parseDecimal } from '@/utils/numbers';
+import { formatNumber } from '@/utils/numbers';
 
 import { inferBodyType, inferVehicleType } from './bodyType';
-import { MAX_READING_KM } from './expense';
+import { odometerField } from './expenseFields';
 import { pickPaintColor } from './paint';
 import { formatRegistrationNumber, parseRegistrationNumber } from './registration';
 import type { RegistryRecord } from './registrySync';
@@ -39,7 +39,7 @@ export function createVehicleFormSchema(
     secondaryFuel: z.enum([...FUELS, 'none']).transform((fuel) => (fuel === 'none' ? null : fuel)),
     registrationDate: startDateSchema,
     purchaseDate: startDateSchema,
-    odometerKm: z.string().transform(parseOdometerField),
+    odometerKm: odometerField.transform((readingKm) => readingKm ?? 0),
   });
 }
 
@@ -106,18 +106,6 @@ function parseRegNoField(text: string, context: z.RefinementCtx): string | null 
   const message = result.suggestedRegNo
     ? 'Numbers end in 4 digits, and have no O or I'
     : 'Type it as it appears on the plate, like MH 12 AB 1234';
-  context.addIssue({ code: 'custom', message });
-  return z.NEVER;
-}
-
-function parseOdometerField(text: string, context: z.RefinementCtx): number {
-  if (text.trim() === '') return 0;
-  const readingKm = parseDecimal(text.replace(/\s*kms?\s*$/i, ''), 1);
-  if (readingKm !== null && readingKm <= MAX_READING_KM) return readingKm;
-  const message =
-    readingKm === null
-      ? 'Enter the reading in km, like 48,210'
-      : `Can’t be more than ${formatNumber(MAX_READING_KM)} km`;
   context.addIssue({ code: 'custom', message });
   return z.NEVER;
 }

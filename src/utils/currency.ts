@@ -1,4 +1,4 @@
-import { formatNumber, parseDecimal } from './numbers';
+import { formatNumber, parseDecimal, removeUnit } from './numbers';
 
 export const CURRENCY_FORMATS = ['indian', 'international'] as const;
 export type CurrencyFormat = (typeof CURRENCY_FORMATS)[number];
@@ -34,12 +34,9 @@ export function formatRupeeRange(minimum: number, maximum: number, format: Curre
   return `${sharesUnit ? `₹${shortMinimum.figure}` : minimumText} – ${maximumText.slice(1)}`;
 }
 
-/** Accepts "1,250.50", "₹1,00,000" and "Rs. 500/-". Returns null for anything ambiguous. */
+/** Accepts "1,250.50", "₹1,00,000", "Rs. 500/-" and "500 rs". Null for anything ambiguous. */
 export function parseAmountToPaise(text: string): number | null {
-  const figure = text
-    .trim()
-    .replace(/^(₹|rs\.?|inr)/i, '')
-    .replace(/\/-$/, '');
+  const figure = removeUnit(text, '/-|₹|rs|inr|rupees?').replace(/^(₹|rs\.?|inr)/i, '');
   const rupees = parseDecimal(figure, 2);
   return rupees === null ? null : Math.round(rupees * 100);
 }

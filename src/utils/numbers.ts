@@ -34,6 +34,11 @@ export function parseDecimal(text: string, maxFractionDigits: number): number | 
   return Number(`0${digits}.${fractionPart}`);
 }
 
+/** Removes a unit that follows a number. `spellings` is a regular expression, such as "kms?". */
+export function removeUnit(text: string, spellings: string): string {
+  return text.trim().replace(new RegExp(`([0-9.] *)(${spellings})\\.?$`, 'i'), '$1');
+}
+
 export function clamp(value: number, minimum: number, maximum: number): number {
   return Math.min(Math.max(value, minimum), maximum);
 }

@@ -2,8 +2,9 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 
-import { MAX_SPEED_LIMIT, MIN_SPEED_LIMIT, speedLimitFormSchema } from '@/domain/settings';
+import { MAX_SPEED_LIMIT, MIN_SPEED_LIMIT } from '@/domain/settings';
 import { SPEED_UNIT_LABELS } from '@/domain/speed';
+import { createSpeedLimitFormSchema } from '@/domain/speedLimitForm';
 import { useSpeedLimit } from '@/hooks/useSpeedLimit';
 import { playHaptic } from '@/services/device/haptics';
 
@@ -24,7 +25,7 @@ export function SpeedLimitSheet({ isVisible, onClose }: SpeedLimitSheetProps): R
 function SpeedLimitForm({ onSave }: { onSave: () => void }): ReactNode {
   const { limit, unit, setLimit } = useSpeedLimit();
   const { control, handleSubmit } = useForm({
-    resolver: zodResolver(speedLimitFormSchema),
+    resolver: zodResolver(createSpeedLimitFormSchema(unit)),
     defaultValues: { limit: String(limit) },
   });
   const submitLimit = handleSubmit(

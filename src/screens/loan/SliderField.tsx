@@ -11,13 +11,12 @@ import {
 import { Slider } from '@/components/controls/Slider';
 import { FieldError, useFieldBoxStyle } from '@/components/forms/Field';
 import { TextInput } from '@/components/forms/TextInput';
-import type { LoanFormValues } from '@/domain/calculatorForms';
+import { LOAN_FIELD_PARSERS, type LoanFormValues } from '@/domain/calculatorForms';
 import type { LoanTerms } from '@/domain/loan';
 import { useCurrency } from '@/hooks/useCurrency';
 import { MIN_TARGET_SIZE } from '@/theme/metrics';
 import { getMaxFontScale } from '@/theme/typography';
 import { useColors } from '@/theme/useTheme';
-import { parseAmountToPaise } from '@/utils/currency';
 
 const BOX_WIDTH = 148;
 
@@ -52,7 +51,7 @@ export function SliderField({
   const isAmount = unit === undefined;
 
   // A number outside the limits leaves the thumb at the nearer end.
-  const value = (parseAmountToPaise(field.value.replace('%', '')) ?? 0) / 100;
+  const value = LOAN_FIELD_PARSERS[name](field.value) ?? 0;
   const formatValue = (figure = 0): string =>
     isAmount ? formatShortRupees(figure) : `${figure}${unit}`;
 

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { type UseFormReturn, useWatch } from 'react-hook-form';
 import type * as z from 'zod';
 
+import { NUMBER_INPUT_PROPS } from '@/components/calculators/useAmountInputProps';
 import { FuelSelector } from '@/components/expenses/FuelSelector';
 import { ControlledTextField } from '@/components/forms/ControlledFields';
 import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
@@ -11,7 +12,7 @@ import {
   type mileageFormSchema,
   type MileageFormValues,
 } from '@/domain/mileageForm';
-import { FILL_FUELS, FUEL_UNITS } from '@/domain/refuelling';
+import { FILL_FUELS, type FillFuel, FUEL_UNITS } from '@/domain/refuelling';
 import { FUEL_LABELS } from '@/domain/vehicle';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useUnitPrice } from '@/hooks/useUnitPrice';
@@ -27,7 +28,7 @@ type TypedMileageProps = {
 
 /** Mileage from a distance and a quantity, recalculated as they are typed. */
 export function TypedMileage({ form, modeControl }: TypedMileageProps): ReactNode {
-  const { control, setValue } = form;
+  const { control, setValue, trigger } = form;
   const { formatPaise } = useCurrency();
   const [fuel, distance, quantity, price] = useWatch({
     control,
@@ -40,6 +41,12 @@ export function TypedMileage({ form, modeControl }: TypedMileageProps): ReactNod
   );
   const unit = FUEL_UNITS[fuel];
   const isCityPriceUsed = cityPrice !== null && price.trim() === '';
+
+  function selectFuel(value: FillFuel): void {
+    setValue('fuel', value);
+    // A unit that was typed with the quantity fits only some fuels.
+    void trigger('quantity');
+  }
 
   return (
     <ScreenScrollView isForm contentContainerStyle={{ gap: SPACING.cardGap }}>
@@ -59,17 +66,17 @@ export function TypedMileage({ form, modeControl }: TypedMileageProps): ReactNod
           name="distance"
           label="Distance"
           suffix="km"
-          keyboardType="decimal-pad"
+          {...NUMBER_INPUT_PROPS}
         />
         <ControlledTextField
           control={control}
           name="quantity"
           label={unit.label}
           suffix={unit.symbol}
-          keyboardType="decimal-pad"
+          {...NUMBER_INPUT_PROPS}
         />
       </TileGrid>
-      <FuelSelector fuels={FILL_FUELS} value={fuel} onChange={(value) => setValue('fuel', value)} />
+      <FuelSelector fuels={FILL_FUELS} value={fuel} onChange={selectFuel} />
       <ControlledTextField
         control={control}
         name="price"
@@ -77,7 +84,7 @@ export function TypedMileage({ form, modeControl }: TypedMileageProps): ReactNod
         prefix="₹"
         suffix={`per ${unit.symbol}`}
         placeholder={cityPrice?.rupees.toFixed(2)}
-        keyboardType="decimal-pad"
+        {...NUMBER_INPUT_PROPS}
       />
       <MileageTip fuel={fuel} />
     </ScreenScrollView>
