@@ -18,6 +18,8 @@ type ConfirmSheetProps = {
   isBusy?: boolean;
   /** Says that the confirmed action failed. */
   error?: string;
+  /** Replaces the buttons, while an action that cannot be cancelled runs. */
+  progress?: ReactNode;
   onConfirm: () => void;
   onCancel: () => void;
 };
@@ -29,16 +31,18 @@ export function ConfirmSheet(props: ConfirmSheetProps): ReactNode {
       isVisible={props.isVisible}
       onClose={props.onCancel}
       footer={
-        <>
-          <Button
-            variant="destructive"
-            label={props.confirmLabel}
-            icon={props.confirmIcon}
-            isBusy={props.isBusy}
-            onPress={props.onConfirm}
-          />
-          <Button variant="tonal" label={props.cancelLabel} onPress={props.onCancel} />
-        </>
+        props.progress || (
+          <>
+            <Button
+              variant="destructive"
+              label={props.confirmLabel}
+              icon={props.confirmIcon}
+              isBusy={props.isBusy}
+              onPress={props.onConfirm}
+            />
+            <Button variant="tonal" label={props.cancelLabel} onPress={props.onCancel} />
+          </>
+        )
       }
     >
       {props.artwork}
