@@ -35,7 +35,8 @@ export type RootStackParamList = {
   Story: { storyId: string };
   FuelPrices: undefined;
   Expenses: { vehicleId?: string } | undefined;
-  ExpenseForm: { expenseId?: string; vehicleId?: string } | undefined;
+  /** `fuel` is preselected if the vehicle has it. */
+  ExpenseForm: { expenseId?: string; vehicleId?: string; fuel?: string } | undefined;
   Mileage: { vehicleId?: string } | undefined;
   /** `segment` selects the starting rate and tenure. */
   Loan: { onRoadPrice: number; segment?: Segment } | undefined;
