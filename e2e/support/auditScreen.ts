@@ -17,15 +17,35 @@ const AXE_RULES = [
   'select-name',
 ];
 
+/**
+ * Runs in the page. axe skips text on a gradient, but misses one that scrolls under a pinned header.
+ * It also measures the invisible picker that lies over a select's visible value.
+ */
+function isContrastUnmeasurable(element: Element): boolean {
+  if (element.tagName === 'SELECT') return true;
+  const { x, y, width, height } = element.getBoundingClientRect();
+  const backdropStyle = document
+    .elementsFromPoint(x + width / 2, y + height / 2)
+    .map((layer) => getComputedStyle(layer))
+    .find((style) => style.backgroundImage !== 'none' || style.backgroundColor.startsWith('rgb('));
+  return backdropStyle?.backgroundImage.includes('gradient') ?? false;
+}
+
 /** Lists the controls with no name or a small target, and the text that fails WCAG AA. */
 export async function findAccessibilityFaults(page: Page): Promise<string[]> {
   const { violations } = await new AxeBuilder({ page })
     .setLegacyMode()
     .withRules(AXE_RULES)
     .analyze();
-  const ruleFaults = violations.flatMap(({ id, nodes }) =>
-    nodes.map((node) => `${id}: ${node.failureSummary} ${node.html.slice(-120)}`),
-  );
+  const ruleFaults: string[] = [];
+  for (const { id, nodes } of violations) {
+    for (const { target, failureSummary, html } of nodes) {
+      const isMisread =
+        id === 'color-contrast' &&
+        (await page.locator(String(target)).evaluate(isContrastUnmeasurable));
+      if (!isMisread) ruleFaults.push(`${id}: ${failureSummary} ${html.slice(-120)}`);
+    }
+  }
   const smallTargets = await page.locator(CONTROL_SELECTOR).evaluateAll(
     (controls: HTMLElement[], minimumSize) =>
       controls
