@@ -1,4 +1,4 @@
-import type { CatalogModel, CatalogVariant } from './catalog';
+import { type CatalogModel, type CatalogVariant, findVariantNearPrice } from './catalog';
 import type { BodyType, Fuel } from './vehicle';
 
 /** An empty list or a null bound lets everything pass. Prices are ex-showroom and inclusive. */
@@ -18,7 +18,7 @@ export const NO_FILTERS: CatalogFilters = {
   maxPrice: null,
 };
 
-export function hasPriceFilter({ minPrice, maxPrice }: CatalogFilters): boolean {
+function hasPriceFilter({ minPrice, maxPrice }: CatalogFilters): boolean {
   return minPrice !== null || maxPrice !== null;
 }
 
@@ -38,6 +38,13 @@ export function filterVariants<Variant extends CatalogVariant>(
   filters: CatalogFilters,
 ): Variant[] {
   return variants.filter((variant) => isVariantMatch(variant, filters));
+}
+
+export function findCheapestMatch(
+  model: CatalogModel,
+  filters: CatalogFilters,
+): CatalogVariant | undefined {
+  return findVariantNearPrice(filterVariants(model.variants, filters), 0);
 }
 
 /** One variant must satisfy the fuel and the price together. */

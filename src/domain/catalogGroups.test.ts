@@ -26,6 +26,7 @@ test('the most searched of both segments alternate, cars first', () => {
 });
 
 test.each([
+  ['popularity', ['Creta', 'Swift', 'Seltos', 'Nexon EV', 'City', 'Vision S', 'Avinya']],
   ['lowestPrice', ['Swift', 'Creta', 'Seltos', 'Nexon EV', 'City', 'Vision S', 'Avinya']],
   ['highestPrice', ['City', 'Nexon EV', 'Seltos', 'Creta', 'Swift', 'Vision S', 'Avinya']],
 ] as const)('%s keeps unpriced models last', (order, expectedNames) => {

@@ -7,7 +7,7 @@ export const GROUPS_BY_SEGMENT: Record<Segment, Group[]> = {
   bike: ['popular', 'most_searched', 'upcoming', 'all'],
 };
 
-export type SortOrder = 'name' | 'lowestPrice' | 'highestPrice';
+export type SortOrder = 'popularity' | 'lowestPrice' | 'highestPrice';
 
 export type LaunchMonth<Model> = { month: string | null; models: Model[] };
 
@@ -41,13 +41,20 @@ export function selectMostSearched<Model extends CatalogModel>(
   return selectGroup(carsFirst, 'most_searched').slice(0, count);
 }
 
-/** Sorts by starting price, with unpriced models last. The catalogue arrives in name order. */
+/**
+ * By starting price, with unpriced models last. `popularity` puts the models that have a sales rank
+ * before those, in rank order.
+ */
 export function sortModels<Model extends CatalogModel>(models: Model[], order: SortOrder): Model[] {
-  if (order === 'name') return models;
-  const direction = order === 'lowestPrice' ? 1 : -1;
-  const getSortKey = ({ priceMin }: Model): number =>
+  const direction = order === 'highestPrice' ? -1 : 1;
+  const getRankKey = ({ ranks }: Model): number =>
+    order === 'popularity' ? (ranks.popular ?? Number.MAX_SAFE_INTEGER) : 0;
+  const getPriceKey = ({ priceMin }: Model): number =>
     priceMin === null ? Number.MAX_SAFE_INTEGER : priceMin * direction;
-  return [...models].sort((first, second) => getSortKey(first) - getSortKey(second));
+  return [...models].sort(
+    (first, second) =>
+      getRankKey(first) - getRankKey(second) || getPriceKey(first) - getPriceKey(second),
+  );
 }
 
 /** Earliest month first, then the models with no expected month under `month: null`. */

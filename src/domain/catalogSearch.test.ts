@@ -1,4 +1,4 @@
-import { buildModelDetail } from '@dev/stand-in/api/catalogFixtures';
+import { buildModelDetail, modelDetails } from '@dev/stand-in/api/catalogFixtures';
 import fc from 'fast-check';
 
 import { buildSearchIndex, searchModels } from './catalogSearch';
@@ -15,12 +15,12 @@ const models = [
   buildModelDetail('Maruti Suzuki', 'Grand Vitara'),
   buildModelDetail('Maruti Suzuki', 'Wagon R'),
   buildModelDetail('Tata', 'Avinya', { ranks: { upcoming: 1 } }),
-  buildModelDetail('Tata', 'Nexon'),
+  buildModelDetail('Tata', 'Nexon', { variants: [['Smart', 'petrol', 800_000, 118, 17]] }),
   buildModelDetail('Tata', 'Punch', { ranks: { popular: 2 } }),
 ];
 const index = buildSearchIndex(models);
 
-const searchNames = (query: string) => searchModels(index, query).map(({ name }) => name);
+const searchNames = (query: string) => searchModels(index, query).models.map(({ name }) => name);
 
 test.each([
   ['grand vitara', 'Grand Vitara'],
@@ -50,12 +50,37 @@ test.each([
   expect(searchNames(query)).toEqual([name]);
 });
 
-test.each(['', '  ', '.*', 'xuv 5xo', 'i30', 'tata creta', 'ferrari', 'कार'])(
-  '"%s" finds nothing',
-  (query) => {
-    expect(searchNames(query)).toEqual([]);
-  },
-);
+test.each(['', '  ', '.*', 'i30', 'ferrari', 'कार'])('"%s" finds nothing', (query) => {
+  expect(searchNames(query)).toEqual([]);
+});
+
+test.each([
+  ['splendor 6g', 'splendor', ['Splendor+']],
+  ['best new nexon 2026 price', 'nexon', ['Nexon']],
+  ['xuv700', 'xuv', ['XUV 3XO', 'XUV 7XO']],
+  ['maruti wagon zxi', 'maruti wagon', ['Wagon R']],
+  ['wagon r', null, ['Wagon R']],
+])('"%s" is reduced to %p', (query, reducedQuery, names) => {
+  expect(searchModels(index, query)).toMatchObject({
+    reducedQuery,
+    models: names.map((name) => ({ name })),
+  });
+});
+
+test.each([
+  ['tata suv', ['Nexon EV', 'Avinya']],
+  ['diesel SUVs', ['Creta', 'Seltos']],
+  ['compact suv', ['Nexon EV']],
+  ['cng', ['Swift']],
+  ['electric car', ['Nexon EV']],
+  ['hatch', ['Swift']],
+  ['enfield cruiser', ['Classic 350']],
+])('"%s" finds models by body type and fuel', (query, names) => {
+  expect(searchModels(buildSearchIndex(modelDetails), query)).toMatchObject({
+    reducedQuery: null,
+    models: names.map((name) => ({ name })),
+  });
+});
 
 test('an exact name comes before a better-selling model that starts with it', () => {
   expect(searchNames('creta')).toEqual(['Creta', 'Creta N Line']);
@@ -68,7 +93,9 @@ test('a brand lists its best sellers first and its upcoming models last', () => 
 test('a model stays among the results at every keystroke of its name', () => {
   fc.assert(
     fc.property(fc.constantFrom(...models), fc.integer({ min: 1, max: 30 }), (model, length) => {
-      expect(searchModels(index, `${model.brand} ${model.name}`.slice(0, length))).toContain(model);
+      expect(searchModels(index, `${model.brand} ${model.name}`.slice(0, length)).models).toContain(
+        model,
+      );
     }),
   );
 });

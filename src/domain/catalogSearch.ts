@@ -1,8 +1,11 @@
-import { type CatalogModel, isUpcoming } from './catalog';
+import type { CatalogModel } from './catalog';
+import { sortModels } from './catalogGroups';
+import { completeKeyword, findKeyword } from './catalogKeywords';
 
 /** A shorter term has too many neighbours one edit away. */
 const MIN_CORRECTABLE_LENGTH = 4;
-const UNRANKED = 1_000_000;
+/** Common in queries, and one edit away from a name: "best" would find the Zest. */
+const STOP_WORDS = ['best', 'cheap', 'lakh', 'mileage', 'model', 'new', 'price', 'top', 'under'];
 
 type SearchEntry<Model> = { model: Model; nameKey: string; fullKey: string };
 
@@ -16,9 +19,15 @@ export type SearchIndex<Model> = {
   keysByInitial: Map<string, Map<string, number[]>>;
 };
 
+export type SearchResults<Model> = {
+  models: Model[];
+  /** The part of the query that `models` match, when no model matches all of it. */
+  reducedQuery: string | null;
+};
+
 export function buildSearchIndex<Model extends CatalogModel>(models: Model[]): SearchIndex<Model> {
   const keysByInitial: SearchIndex<Model>['keysByInitial'] = new Map();
-  const entries = sortByProminence(models).map((model, entryIndex) => {
+  const entries = sortModels(models, 'popularity').map((model, entryIndex) => {
     const brandWords = splitWords(model.brand);
     const nameWords = splitWords(model.name);
     const words = [...brandWords, ...nameWords];
@@ -37,18 +46,36 @@ export function buildSearchIndex<Model extends CatalogModel>(models: Model[]): S
 }
 
 /**
- * Matches the start of words in the brand and name, in any order, ignoring case, spacing and
- * punctuation. A term that matches nothing may have one typing error. Exact names come first.
+ * Matches the start of words in the brand and name, and keywords such as "suv" and "diesel", in any
+ * order, ignoring case, spacing and punctuation. A term that matches nothing may have one typing
+ * error. Exact names come first. If no model matches, the terms that prevent a match are dropped.
  */
-export function searchModels<Model>(index: SearchIndex<Model>, query: string): Model[] {
+export function searchModels<Model extends CatalogModel>(
+  index: SearchIndex<Model>,
+  query: string,
+): SearchResults<Model> {
   const terms = splitWords(query);
+  const models = findModels(index, terms);
+  if (models.length > 0) return { models, reducedQuery: null };
+
+  const reducedTerms = reduceTerms(index, terms);
+  return { models: findModels(index, reducedTerms), reducedQuery: reducedTerms.join(' ') || null };
+}
+
+function findModels<Model extends CatalogModel>(
+  index: SearchIndex<Model>,
+  terms: string[],
+): Model[] {
   const phrase = terms.join('');
   if (phrase === '') return [];
 
-  const phraseMatches = findByPrefix(index, phrase);
+  // A keyword's matches share one tier, so that "suv" does not start with a model named SUV.
+  const phraseMatches = findKeyword(phrase)
+    ? findByTerm(index, phrase)
+    : findByPrefix(index, phrase);
   const termMatches = intersectSets(terms.map((term) => findByTerm(index, term)));
   const matches = new Set([...phraseMatches, ...termMatches]);
-  const entryIndexes = matches.size > 0 ? matches : findWithOneEdit(index, phrase);
+  const entryIndexes = matches.size > 0 ? matches : findByTerm(index, phrase);
 
   const tiers: Model[][] = [[], [], [], []];
   for (const entryIndex of [...entryIndexes].sort((first, second) => first - second)) {
@@ -58,17 +85,28 @@ export function searchModels<Model>(index: SearchIndex<Model>, query: string): M
   return tiers.flat();
 }
 
+/** Keeps, from left to right, each word that leaves a match: "activa 6g" becomes "activa". */
+function reduceTerms(index: SearchIndex<CatalogModel>, terms: string[]): string[] {
+  const keptTerms: string[] = [];
+  const keptMatches: Set<number>[] = [];
+  for (const term of terms.filter(isSignificant)) {
+    const matches = findByTerm(index, term);
+    if (intersectSets([matches, ...keptMatches]).length === 0) continue;
+    keptTerms.push(term);
+    keptMatches.push(matches);
+  }
+  return keptTerms;
+}
+
+/** A number, one or two letters, or a word such as "best" says nothing about a model by itself. */
+function isSignificant(term: string): boolean {
+  return /^[a-z]{3,}$/.test(term) && !STOP_WORDS.includes(term);
+}
+
 function getTier(entry: SearchEntry<unknown>, phrase: string, isPhraseMatch: boolean): number {
   if (entry.nameKey === phrase || entry.fullKey === phrase) return 0;
   if (entry.nameKey.startsWith(phrase)) return 1;
   return isPhraseMatch ? 2 : 3;
-}
-
-/** Best sellers first and upcoming models last. */
-export function sortByProminence<Model extends CatalogModel>(models: Model[]): Model[] {
-  const getOrder = (model: Model): number =>
-    model.ranks.popular ?? UNRANKED + Number(isUpcoming(model));
-  return [...models].sort((first, second) => getOrder(first) - getOrder(second));
 }
 
 /** Runs of letters or of digits: "XUV 3XO" is xuv, 3, xo and "H’ness" is hness. */
@@ -81,9 +119,16 @@ function splitWords(text: string): string[] {
   return plainText.match(/[a-z]+|[0-9]+/g) ?? [];
 }
 
-function findByTerm(index: SearchIndex<unknown>, term: string): Set<number> {
+/** A name takes precedence over an incomplete keyword, and both over a typing error. */
+function findByTerm(index: SearchIndex<CatalogModel>, term: string): Set<number> {
   const matches = findByPrefix(index, term);
-  return matches.size > 0 ? matches : findWithOneEdit(index, term);
+  const isKeywordMatch = findKeyword(term) ?? (matches.size > 0 ? null : completeKeyword(term));
+  if (!isKeywordMatch) return matches.size > 0 ? matches : findWithOneEdit(index, term);
+
+  index.entries.forEach(({ model }, entryIndex) => {
+    if (isKeywordMatch(model)) matches.add(entryIndex);
+  });
+  return matches;
 }
 
 function findByPrefix(index: SearchIndex<unknown>, prefix: string): Set<number> {

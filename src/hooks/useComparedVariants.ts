@@ -2,15 +2,9 @@ import { useQueries, type UseQueryResult } from '@tanstack/react-query';
 
 import type { Specifications } from '@/domain/comparison';
 import { FUEL_LABELS } from '@/domain/vehicle';
-import {
-  fetchModelDetail,
-  type Model,
-  type ModelDetail,
-  type ModelSummary,
-  type VariantSummary,
-} from '@/services/api/catalogApi';
-import { QUERY_SCOPE } from '@/services/cache/queryCache';
+import type { Model, ModelDetail, ModelSummary, VariantSummary } from '@/services/api/catalogApi';
 
+import { buildModelDetailQueryOptions } from './useModelDetail';
 import { useModelsQuery } from './useModels';
 import { useServices } from './useServices';
 import { useVariantQueries } from './useVariants';
@@ -34,14 +28,9 @@ export function useComparedVariants(variantIds: string[]): ComparedVariants {
   const models = modelsQuery.data ?? [];
   const queries = useVariantQueries(variantIds);
   const unloadedIds = variantIds.filter((_, index) => queries[index]?.isLoadingError);
+  const modelIds = new Set(unloadedIds.flatMap((id) => findVariant(models, id)?.model.id ?? []));
   const detailQueries = useQueries({
-    queries: [...new Set(unloadedIds.flatMap((id) => findVariant(models, id)?.model.id ?? []))].map(
-      (modelId) => ({
-        // The key of useModelDetailQuery, whose stored response this restores.
-        queryKey: [QUERY_SCOPE.content, 'catalog', 'model', modelId],
-        queryFn: () => fetchModelDetail(apiClient, modelId),
-      }),
-    ),
+    queries: [...modelIds].map((modelId) => buildModelDetailQueryOptions(apiClient, modelId)),
   });
   const details = detailQueries.flatMap(({ data }) => data ?? []);
 

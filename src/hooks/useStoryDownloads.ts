@@ -11,6 +11,8 @@ import { buildStoryQueryOptions, useStoryListQuery } from './useStories';
 import { useSavedStoryIdsQuery } from './useStoryMarks';
 
 const NEWEST_STORY_COUNT = 10;
+/** Leaves the launch to Home's first paint and its own requests. */
+const DOWNLOAD_DELAY_MS = 1_500;
 
 /** Keeps the newest ten stories and the saved ones on the device, with their images. */
 export function useStoryDownloads(): void {
@@ -35,8 +37,9 @@ export function useStoryDownloads(): void {
       }
     }
 
-    void downloadStories();
+    const timer = setTimeout(() => void downloadStories(), DOWNLOAD_DELAY_MS);
     return () => {
+      clearTimeout(timer);
       isCancelled = true;
     };
   }, [apiClient, isFetching, isOnline, queryClient, savedIds, stories]);

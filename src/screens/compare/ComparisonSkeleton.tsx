@@ -1,7 +1,9 @@
 import type { ReactNode } from 'react';
 
+import { Card } from '@/components/base/Card';
 import { Column, Row } from '@/components/base/Stack';
 import { Skeleton, SkeletonBlock } from '@/components/feedback/Skeleton';
+import { SkeletonCard } from '@/components/feedback/SkeletonCard';
 import { RADII } from '@/theme/metrics';
 
 import { COLUMN_GAP } from './tableLayout';
@@ -12,11 +14,15 @@ export function ComparisonSkeleton({ columnCount }: { columnCount: number }): Re
       <Row gap={COLUMN_GAP}>
         {Array.from({ length: columnCount }, (_, index) => (
           <Column key={index} fill>
-            <SkeletonBlock height={150} radius={RADII.tile} />
+            <Card gap={8}>
+              <SkeletonBlock height={64} radius={RADII.field} />
+              <SkeletonBlock />
+              <SkeletonBlock width="60%" height={12} />
+            </Card>
           </Column>
         ))}
       </Row>
-      <SkeletonBlock height={420} radius={RADII.tile} />
+      <SkeletonCard rowCount={6} />
     </Skeleton>
   );
 }

@@ -8,7 +8,8 @@ import { ListRow } from '@/components/controls/ListRow';
 import { StatusMessage } from '@/components/feedback/StatusView';
 import { SearchField } from '@/components/forms/SearchField';
 import { formatModelName, type Segment } from '@/domain/catalog';
-import { searchModels, sortByProminence } from '@/domain/catalogSearch';
+import { sortModels } from '@/domain/catalogGroups';
+import { searchModels } from '@/domain/catalogSearch';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useSearchIndex } from '@/hooks/useSearchIndex';
 import type { Model } from '@/services/api/catalogApi';
@@ -34,7 +35,8 @@ export function ModelPicker({
   const getSearchIndex = useSearchIndex(models);
   const isSearching = query.trim() !== '';
   const matches = useMemo(
-    () => (isSearching ? searchModels(getSearchIndex(), query) : sortByProminence(models)),
+    () =>
+      isSearching ? searchModels(getSearchIndex(), query).models : sortModels(models, 'popularity'),
     [getSearchIndex, isSearching, models, query],
   );
 

@@ -7,7 +7,7 @@ import { Text } from '@/components/base/Text';
 import { CompareToggle } from '@/components/catalog/CompareToggle';
 import { COMPARE_TRAY_CLEARANCE, CompareTrayBar } from '@/components/catalog/CompareTrayBar';
 import { ModelImage } from '@/components/catalog/ModelImage';
-import { ContentErrorView } from '@/components/feedback/QueryStatus';
+import { isModelRemoved, ModelPlaceholder } from '@/components/catalog/ModelPlaceholder';
 import { StatusView } from '@/components/feedback/StatusView';
 import { Screen } from '@/components/layout/Screen';
 import { ScreenHeader } from '@/components/layout/ScreenHeader';
@@ -16,7 +16,6 @@ import { formatModelName } from '@/domain/catalog';
 import { useCompareTray } from '@/hooks/useCompareTray';
 import { useModelDetailQuery } from '@/hooks/useModelDetail';
 import type { RootScreenProps } from '@/navigation/types';
-import { getApiErrorKind } from '@/services/api/apiError';
 import type { ModelDetail } from '@/services/api/catalogApi';
 import { RADII } from '@/theme/metrics';
 import { formatCount } from '@/utils/text';
@@ -27,34 +26,7 @@ import { COLUMN_INSET } from './tableLayout';
 
 export function ModelVariantsScreen({ route }: RootScreenProps<'ModelVariants'>): ReactNode {
   const query = useModelDetailQuery(route.params.modelId);
-  const isUnlisted = getApiErrorKind(query.error) === 'notFound';
-  const model = isUnlisted ? undefined : query.data;
-
-  function renderStatus(): ReactNode {
-    if (isUnlisted)
-      return (
-        <StatusView
-          icon="car-off"
-          tone="neutral"
-          title="No longer listed"
-          message="This model has left the catalogue."
-        />
-      );
-    if (model)
-      return (
-        <StatusView
-          icon="calendar-clock"
-          tone="violet"
-          title="No variants yet"
-          message="They will appear here once prices are announced."
-        />
-      );
-    return query.isError ? (
-      <ContentErrorView query={query} subject="these variants" />
-    ) : (
-      <ComparisonSkeleton columnCount={3} />
-    );
-  }
+  const model = isModelRemoved(query) ? undefined : query.data;
 
   return (
     <Screen>
@@ -65,7 +37,18 @@ export function ModelVariantsScreen({ route }: RootScreenProps<'ModelVariants'>)
       {model && model.variants.length > 0 ? (
         <VariantTable model={model} query={query} />
       ) : (
-        <ScreenScrollView>{renderStatus()}</ScreenScrollView>
+        <ScreenScrollView>
+          {model ? (
+            <StatusView
+              icon="calendar-clock"
+              tone="violet"
+              title="No variants yet"
+              message="They will appear here once prices are announced."
+            />
+          ) : (
+            <ModelPlaceholder query={query} skeleton={<ComparisonSkeleton columnCount={3} />} />
+          )}
+        </ScreenScrollView>
       )}
     </Screen>
   );

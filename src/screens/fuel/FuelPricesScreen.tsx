@@ -1,12 +1,14 @@
 import { type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { Card } from '@/components/base/Card';
 import { CityPickerSheet } from '@/components/city/CityPickerSheet';
 import { Button } from '@/components/controls/Button';
 import { Chip } from '@/components/controls/Chip';
 import { PullToRefresh } from '@/components/feedback/PullToRefresh';
 import { ContentErrorView, StaleContentBanner } from '@/components/feedback/QueryStatus';
 import { Skeleton, SkeletonBlock } from '@/components/feedback/Skeleton';
+import { SkeletonCard } from '@/components/feedback/SkeletonCard';
 import { StatusView } from '@/components/feedback/StatusView';
 import { Screen } from '@/components/layout/Screen';
 import { ScreenHeader } from '@/components/layout/ScreenHeader';
@@ -77,8 +79,12 @@ function CityPrices({ city, onChangeCity }: { city: City; onChangeCity: () => vo
       {query.isPending && (
         <Skeleton>
           <SkeletonBlock height={48} />
-          <SkeletonBlock height={368} radius={RADII.card} />
-          <SkeletonBlock width="70%" />
+          <Card gap={12}>
+            <SkeletonBlock width="35%" />
+            <SkeletonBlock width="55%" height={40} />
+            <SkeletonBlock height={220} radius={RADII.field} />
+          </Card>
+          <SkeletonCard rowCount={2} />
         </Skeleton>
       )}
     </ScreenScrollView>

@@ -1,6 +1,8 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { type ReactNode, useState } from 'react';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { isModelRemoved, ModelPlaceholder } from '@/components/catalog/ModelPlaceholder';
 import { PullToRefresh } from '@/components/feedback/PullToRefresh';
 import { StaleContentBanner } from '@/components/feedback/QueryStatus';
 import { Screen } from '@/components/layout/Screen';
@@ -16,12 +18,13 @@ import { HEADER_HEIGHT } from '@/theme/metrics';
 import { getFooterLink, ModelFooter } from './ModelFooter';
 import { GALLERY_HEIGHT, ModelGallery } from './ModelGallery';
 import { ModelHeader } from './ModelHeader';
-import { isModelRemoved, ModelPlaceholder } from './ModelPlaceholder';
 import { ModelSections } from './ModelSections';
+import { ModelSkeleton } from './ModelSkeleton';
 import { ModelTitle } from './ModelTitle';
 
 export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): ReactNode {
   const { modelId } = route.params;
+  const topInset = useSafeAreaInsets().top;
   const queryClient = useQueryClient();
   const query = useModelDetailQuery(modelId);
   const listedModel = useModelsQuery().data?.find(({ id }) => id === modelId);
@@ -36,7 +39,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
       <Screen>
         <ScreenHeader title="Model" />
         <ScreenScrollView>
-          <ModelPlaceholder query={query} skeletonHeights={[200, 64, 68, 200]} />
+          <ModelPlaceholder query={query} skeleton={<ModelSkeleton />} />
         </ScreenScrollView>
       </Screen>
     );
@@ -56,7 +59,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
       <ModelHeader model={model} subtitle={variant?.name} isCollapsed={isCollapsed} />
       <ScreenScrollView
         hasFooter={hasFooter}
-        refreshControl={<PullToRefresh onRefresh={refresh} />}
+        refreshControl={<PullToRefresh onRefresh={refresh} progressViewOffset={topInset} />}
         {...scrollProps}
       >
         <ModelGallery model={model} />
@@ -65,7 +68,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
         {detail ? (
           <ModelSections model={detail} variant={variant} onSelectVariant={setVariantId} />
         ) : (
-          <ModelPlaceholder query={query} skeletonHeights={[68, 60, 200]} />
+          <ModelPlaceholder query={query} skeleton={<ModelSkeleton />} />
         )}
       </ScreenScrollView>
       {hasFooter && <ModelFooter model={model} variant={variant} link={link} />}

@@ -5,9 +5,12 @@ import { StyleSheet } from 'react-native';
 import { Card } from '@/components/base/Card';
 import { Column } from '@/components/base/Stack';
 import { Text } from '@/components/base/Text';
+import { isModelRemoved, ModelPlaceholder } from '@/components/catalog/ModelPlaceholder';
 import { Button } from '@/components/controls/Button';
 import { PullToRefresh } from '@/components/feedback/PullToRefresh';
 import { StaleContentBanner } from '@/components/feedback/QueryStatus';
+import { Skeleton } from '@/components/feedback/Skeleton';
+import { SkeletonCard } from '@/components/feedback/SkeletonCard';
 import { StatusView } from '@/components/feedback/StatusView';
 import { Screen } from '@/components/layout/Screen';
 import { ScreenHeader } from '@/components/layout/ScreenHeader';
@@ -18,7 +21,6 @@ import type { RootScreenProps } from '@/navigation/types';
 import type { Review } from '@/services/api/catalogApi';
 import { SPACING } from '@/theme/metrics';
 
-import { isModelRemoved, ModelPlaceholder } from './ModelPlaceholder';
 import { RatingSummary } from './RatingSummary';
 import { Stars } from './Stars';
 
@@ -65,7 +67,14 @@ export function ModelReviewsScreen({
         />
       ) : (
         <ScreenScrollView>
-          <ModelPlaceholder query={query} skeletonHeights={[132, 104, 104]} />
+          <ModelPlaceholder
+            query={query}
+            skeleton={
+              <Skeleton>
+                <SkeletonCard rowCount={4} />
+              </Skeleton>
+            }
+          />
         </ScreenScrollView>
       )}
     </Screen>

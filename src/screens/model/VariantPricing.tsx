@@ -5,14 +5,14 @@ import { ListCard } from '@/components/base/Card';
 import { IconSquare } from '@/components/base/IconSquare';
 import { CityPickerSheet } from '@/components/city/CityPickerSheet';
 import { ListRow } from '@/components/controls/ListRow';
-import { Skeleton, SkeletonBlock } from '@/components/feedback/Skeleton';
+import { Skeleton } from '@/components/feedback/Skeleton';
+import { SkeletonCard } from '@/components/feedback/SkeletonCard';
 import { SectionHeader } from '@/components/layout/SectionHeader';
 import { MIN_COMPARED_VARIANTS } from '@/domain/compareTray';
 import { useCompareTray } from '@/hooks/useCompareTray';
 import { useOnRoadPricesQuery } from '@/hooks/useOnRoadPrices';
 import { useCity } from '@/hooks/useSettings';
 import type { ModelDetail, Variant } from '@/services/api/catalogApi';
-import { RADII } from '@/theme/metrics';
 
 import { EmiCard } from './EmiCard';
 import { PriceCard } from './PriceCard';
@@ -55,7 +55,7 @@ export function VariantPricing({
       <PriceCard variant={variant} price={price} query={query} onChooseCity={openCityPicker} />
       {query.isLoading ? (
         <Skeleton>
-          <SkeletonBlock height={150} radius={RADII.card} />
+          <SkeletonCard rowCount={2} />
         </Skeleton>
       ) : (
         <EmiCard

@@ -76,6 +76,19 @@ test.each(['vehicleId=new-car', 'regNo=12345'])(
   },
 );
 
+test.each([
+  ['used_car', ['Used cars', 'Insurance', 'Accessories']],
+  ['unknown', ['Insurance', 'Used cars', 'Accessories']],
+])('the kind %s orders the sections as %p', async (kind, expectedTitles) => {
+  await app.launch(`partners?kind=${kind}`);
+
+  const headings = await screen.findAllByRole('heading', {
+    name: /^(Insurance|Used cars|Accessories)$/,
+  });
+
+  expect(headings.map(({ props }) => props.children)).toEqual(expectedTitles);
+});
+
 test('an action without a partner has no card', async () => {
   const body = PARTNERS.filter(({ action }) => action === 'claim');
   app.standIn.setBehavior('/partners', { body });

@@ -3,9 +3,9 @@ import { StyleSheet } from 'react-native';
 
 import { Row } from '@/components/base/Stack';
 import { Text } from '@/components/base/Text';
+import { ChipGroup } from '@/components/controls/Chip';
 import type { Option } from '@/components/controls/option';
 import { TextButton } from '@/components/controls/TextButton';
-import { ChipGroup } from '@/components/controls/Chip';
 import { Footnote } from '@/components/feedback/Footnote';
 import { getOtherSegment } from '@/domain/catalog';
 import { describeRanking, type SortOrder } from '@/domain/catalogGroups';
@@ -15,23 +15,26 @@ import { formatCount } from '@/utils/text';
 import type { ListingProps } from './listingProps';
 
 const SORT_OPTIONS: Option<SortOrder>[] = [
-  { value: 'name', label: 'A to Z' },
+  { value: 'popularity', label: 'Popular first' },
   { value: 'lowestPrice', label: 'Lowest price' },
   { value: 'highestPrice', label: 'Highest price' },
 ];
 
 /** The line above the list: how it is ordered, or what the search found. */
 export function ListingSummary({ listing, selection, onChange }: ListingProps): ReactNode {
-  const { models, candidates, otherSegmentCount, searchText } = listing;
+  const { models, candidates, otherSegmentCount, searchText, reducedQuery } = listing;
   const { segment, group, sortOrder } = selection;
   if (models.length === 0) return null;
 
   if (searchText !== '') {
     const otherSegment = getOtherSegment(segment);
+    const countText = formatCount(models.length, segment);
     return (
-      <Row justify="space-between" gap={12} wrap style={styles.results}>
-        <Text variant="label" color="secondary" aria-live="polite">
-          {`${formatCount(models.length, segment)} found`}
+      <Row justify="space-between" gap={12} style={styles.results}>
+        <Text variant="label" color="secondary" aria-live="polite" style={styles.count}>
+          {reducedQuery === null
+            ? `${countText} found`
+            : `No exact match. ${countText} for “${reducedQuery}”`}
         </Text>
         {otherSegmentCount > 0 && (
           <TextButton
@@ -55,5 +58,6 @@ export function ListingSummary({ listing, selection, onChange }: ListingProps): 
 }
 
 const styles = StyleSheet.create({
+  count: { flexShrink: 1, paddingVertical: 8 },
   results: { minHeight: MIN_TARGET_SIZE, marginVertical: -8, paddingLeft: 4 },
 });

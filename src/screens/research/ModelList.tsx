@@ -5,8 +5,12 @@ import { Keyboard, StyleSheet, View } from 'react-native';
 import { ModelRowCard } from '@/components/catalog/ModelRowCard';
 import { useOpenModel } from '@/components/catalog/useOpenModel';
 import { useContentPadding } from '@/components/layout/ScreenScrollView';
-import { findVariantNearPrice } from '@/domain/catalog';
-import { type CatalogFilters, filterVariants } from '@/domain/catalogFilters';
+import {
+  type CatalogFilters,
+  filterVariants,
+  findCheapestMatch,
+  hasVariantFilter,
+} from '@/domain/catalogFilters';
 import type { Group } from '@/domain/catalogGroups';
 import type { CompareTrayControls } from '@/hooks/useCompareTray';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
@@ -54,15 +58,17 @@ export function ModelList({ listing, selection, tray, ...listProps }: ModelListP
         countedIdsRef.current.add(model.id);
         countSearch(model.id);
       }
-      openModel(model.id);
+      // Model detail starts at the cheapest variant, which the filters may have excluded.
+      const variant = hasVariantFilter(filters) ? findCheapestMatch(model, filters) : undefined;
+      openModel(model.id, variant?.id);
     },
-    [countSearch, isSearching, openModel],
+    [countSearch, filters, isSearching, openModel],
   );
 
   const toggleCompare = useCallback(
     (model: Model) => {
       const comparedIds = findComparedIds(model, tray);
-      const cheapestVariant = findVariantNearPrice(filterVariants(model.variants, filters), 0);
+      const cheapestVariant = findCheapestMatch(model, filters);
       if (comparedIds.length > 0) tray.removeVariants(comparedIds);
       else if (cheapestVariant) tray.addVariant(cheapestVariant.id);
     },

@@ -54,7 +54,7 @@ export function NoMatches({ listing, selection, onChange }: ListingProps): React
 }
 
 function explainEmptyListing({ listing, selection }: Omit<ListingProps, 'onChange'>): Explanation {
-  const { candidates, outsideGroupCount, otherSegmentCount, searchText } = listing;
+  const { candidates, outsideGroupCount, otherSegmentCount, searchText, reducedQuery } = listing;
   const { segment, group, filters } = selection;
 
   if (searchText !== '' && candidates.length === 0) {
@@ -63,7 +63,7 @@ function explainEmptyListing({ listing, selection }: Omit<ListingProps, 'onChang
     return otherSegmentCount > 0
       ? {
           title,
-          message: `We found it among ${otherSegment}s.`,
+          message: `We found ${reducedQuery === null ? 'it' : `“${reducedQuery}”`} among ${otherSegment}s.`,
           action: {
             label: `Show ${formatCount(otherSegmentCount, otherSegment)}`,
             changes: { segment: otherSegment },

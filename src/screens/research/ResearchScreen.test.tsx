@@ -129,6 +129,14 @@ describe('search', () => {
     expect(getListedNames()).toEqual(['Hero Splendor+']);
   });
 
+  test('says so when the results match only part of the query', async () => {
+    await openResearch();
+
+    await enterText(SEARCH_LABEL, 'swift vxi 2026');
+
+    expect(screen.getByText('No exact match. 1 car for “swift”')).toBeOnTheScreen();
+  });
+
   test('counts an opened result once, and not a model opened from a group', async () => {
     await openResearch();
     await press(/^Kia Seltos,/);
@@ -170,6 +178,14 @@ describe('filters', () => {
     await press('Compare');
 
     expect(await screen.findByText('HTX Diesel')).toBeOnTheScreen();
+  });
+
+  test('a card opens the variant that matches', async () => {
+    await filterDieselUpTo18Lakh();
+
+    await press(/^Kia Seltos,/);
+
+    expect(await screen.findByRole('radio', { name: /^HTX Diesel/ })).toBeChecked();
   });
 
   test('a chip removes only its own filter', async () => {

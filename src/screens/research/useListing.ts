@@ -12,6 +12,8 @@ export type ResearchListing = Listing<Model> & {
   segmentModels: Model[];
   /** The trimmed query. Empty outside a search. */
   searchText: string;
+  /** The part of `searchText` that the results match, when none matches all of it. */
+  reducedQuery: string | null;
 };
 
 export function useListing(catalog: Model[] | undefined, selection: Selection): ResearchListing {
@@ -21,10 +23,12 @@ export function useListing(catalog: Model[] | undefined, selection: Selection): 
   const segmentModels = useMemo(() => selectSegment(catalog ?? [], segment), [catalog, segment]);
 
   return useMemo(() => {
-    const listing =
-      searchText === ''
-        ? listGroup(sortModels(segmentModels, group === 'all' ? sortOrder : 'name'), group, filters)
-        : listSearchResults(searchModels(getSearchIndex(), searchText), segment, filters);
-    return { ...listing, segmentModels, searchText };
+    const context = { segmentModels, searchText };
+    if (searchText === '') {
+      const models = group === 'all' ? sortModels(segmentModels, sortOrder) : segmentModels;
+      return { ...listGroup(models, group, filters), ...context, reducedQuery: null };
+    }
+    const { models, reducedQuery } = searchModels(getSearchIndex(), searchText);
+    return { ...listSearchResults(models, segment, filters), ...context, reducedQuery };
   }, [filters, group, getSearchIndex, searchText, segment, segmentModels, sortOrder]);
 }

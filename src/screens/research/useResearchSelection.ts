@@ -55,7 +55,7 @@ function createState(params: RouteParams): SelectionState {
     segment: SEGMENTS.find((segment) => segment === params?.segment) ?? 'car',
     group: params?.group ?? 'popular',
     query: '',
-    sortOrder: 'name',
+    sortOrder: 'popularity',
     filtersBySegment: { car: NO_FILTERS, bike: NO_FILTERS },
   };
 }

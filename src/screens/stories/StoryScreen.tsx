@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 
+import { Card } from '@/components/base/Card';
 import { Button } from '@/components/controls/Button';
 import { ContentErrorView } from '@/components/feedback/QueryStatus';
 import { Skeleton, SkeletonBlock } from '@/components/feedback/Skeleton';
@@ -46,13 +47,15 @@ export function StoryScreen({ navigation, route }: RootScreenProps<'Story'>): Re
 function ReaderSkeleton(): ReactNode {
   return (
     <Skeleton>
-      <SkeletonBlock height={200} radius={RADII.card} />
-      <SkeletonBlock width="22%" />
-      <SkeletonBlock height={28} />
-      <SkeletonBlock width="70%" height={28} />
-      {SKELETON_LINE_WIDTHS.map((width, index) => (
-        <SkeletonBlock key={index} width={width} />
-      ))}
+      <Card gap={12}>
+        <SkeletonBlock height={200} radius={RADII.field} />
+        <SkeletonBlock width="22%" />
+        <SkeletonBlock height={28} />
+        <SkeletonBlock width="70%" height={28} />
+        {SKELETON_LINE_WIDTHS.map((width, index) => (
+          <SkeletonBlock key={index} width={width} />
+        ))}
+      </Card>
     </Skeleton>
   );
 }
