@@ -25,6 +25,24 @@ test('the frozen version 1 backup opens with all its data', () => {
   });
 });
 
+test('every enumerated value and limit of version 1 is still accepted', () => {
+  const valuesBySection: Record<string, Record<string, unknown[]>> = JSON.parse(
+    readFixture('values-v1.json'),
+  );
+  const problems = Object.entries(valuesBySection).flatMap(([section, valuesByField]) =>
+    Object.entries(valuesByField).flatMap(([field, values]) =>
+      values.flatMap((value) => {
+        const content = JSON.parse(BACKUP_TEXT);
+        const [firstRow] = [content[section]].flat();
+        firstRow[field] = value;
+        return findProblem(JSON.stringify(content)) ?? [];
+      }),
+    ),
+  );
+
+  expect(problems).toEqual([]);
+});
+
 test('the format that this release writes is frozen as a fixture', () => {
   const text = readFixture(`backup-v${BACKUP_VERSION}.json`);
 

@@ -72,12 +72,31 @@ test('only the pending migrations run', async () => {
   expect(await database.query('SELECT * FROM log')).toEqual([{ version: 2 }, { version: 3 }]);
 });
 
-test('a migration that fails leaves the previous version and its rows', async () => {
+test.each([
+  ['fails', 'DELETE FROM expenses; DELETE FROM missingTable'],
+  ['leaves expenses without a vehicle', 'DELETE FROM vehicles'],
+])('a migration that %s keeps the previous version and its rows', async (_name, migration) => {
   const connection = await openFixture(1);
-  const migrations = [...MIGRATIONS.slice(0, 1), 'DELETE FROM expenses; DELETE FROM missingTable'];
 
-  await expect(openUserDatabase(connection, migrations)).rejects.toThrow();
+  await expect(
+    openUserDatabase(connection, [...MIGRATIONS.slice(0, 1), migration]),
+  ).rejects.toThrow();
 
   const sql = 'SELECT user_version, COUNT(*) AS rowCount FROM pragma_user_version, expenses';
   expect(await connection.getAllAsync(sql, [])).toEqual([{ user_version: 1, rowCount: 4 }]);
+});
+
+test('a migration that rebuilds the vehicles table keeps the expenses', async () => {
+  const migration = `
+    CREATE TABLE newVehicles (id TEXT PRIMARY KEY NOT NULL);
+    INSERT INTO newVehicles SELECT id FROM vehicles;
+    DROP TABLE vehicles;
+    ALTER TABLE newVehicles RENAME TO vehicles`;
+
+  const database = await openUserDatabase(await openFixture(1), [
+    ...MIGRATIONS.slice(0, 1),
+    migration,
+  ]);
+
+  expect(await database.query('SELECT id FROM expenses')).toHaveLength(4);
 });

@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { createDatabase, type Database, type SqlConnection } from './database';
+import { createDatabase, type Database, type SqlConnection, type SqlExecutor } from './database';
 import { MIGRATIONS } from './migrations';
 
 export const USER_DATABASE_NAME = 'pahiya.db';
@@ -12,7 +12,7 @@ export class NewerDatabaseError extends Error {
   }
 }
 
-/** Enables foreign keys and applies pending migrations. A newer database is left untouched. */
+/** Applies pending migrations and enables foreign keys. A newer database is left untouched. */
 export async function openUserDatabase(
   connection: SqlConnection,
   migrations: readonly string[] = MIGRATIONS,
@@ -24,14 +24,29 @@ export async function openUserDatabase(
     throw new NewerDatabaseError(storedVersion, migrations.length);
   }
 
-  // Foreign keys are off on every new connection. secure_delete overwrites deleted rows.
-  await database.executeScript('PRAGMA foreign_keys = ON; PRAGMA secure_delete = ON;');
+  // Overwrites deleted rows in the file.
+  await database.executeScript('PRAGMA secure_delete = ON');
 
+  // With foreign keys on, a migration that rebuilds `vehicles` would delete every expense.
+  await database.executeScript('PRAGMA foreign_keys = OFF');
   for (const [index, migration] of migrations.entries()) {
     if (index < storedVersion) continue;
     await database.runTransaction((transaction) =>
-      transaction.executeScript(`${migration}; PRAGMA user_version = ${index + 1};`),
+      applyMigration(transaction, migration, index + 1),
     );
   }
+  await database.executeScript('PRAGMA foreign_keys = ON');
   return database;
+}
+
+async function applyMigration(
+  transaction: SqlExecutor,
+  sql: string,
+  version: number,
+): Promise<void> {
+  await transaction.executeScript(`${sql}; PRAGMA user_version = ${version};`);
+  const violations = await transaction.query('PRAGMA foreign_key_check');
+  if (violations.length > 0) {
+    throw new Error(`Migration ${version} leaves ${violations.length} foreign key violations`);
+  }
 }

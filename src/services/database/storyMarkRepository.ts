@@ -1,19 +1,15 @@
 import * as z from 'zod';
 
+import { storyMarkRowSchema } from '@/domain/backup';
+
 import type { SqlExecutor } from './database';
 
-const storyMarkSchema = z.object({
-  storyId: z.string(),
-  readAt: z.string().nullable(),
-  savedAt: z.string().nullable(),
-});
-
-export type StoryMark = z.infer<typeof storyMarkSchema>;
+export type StoryMark = z.infer<typeof storyMarkRowSchema>;
 
 /** The most recently saved story comes first. */
 export async function listStoryMarks(executor: SqlExecutor): Promise<StoryMark[]> {
   const rows = await executor.query('SELECT * FROM storyMarks ORDER BY savedAt DESC');
-  return z.array(storyMarkSchema).parse(rows);
+  return z.array(storyMarkRowSchema).parse(rows);
 }
 
 /** Sets or clears one timestamp of `storyId`, and keeps the other. */
