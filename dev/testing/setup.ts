@@ -45,7 +45,8 @@ timeoutManager.setTimeoutProvider<NodeJS.Timeout>({
 });
 
 // These components update on their own timers, which a test has no way to wrap in act().
-const SELF_UPDATING_COMPONENTS = /BottomTabView|FlashList|ViewHolderCollection|CountUpText/;
+const SELF_UPDATING_COMPONENTS =
+  /BottomTabView|FlashList|ViewHolderCollection|CountUpText|CartesianTransformProvider/;
 const logError = console.error;
 console.error = (message, ...details) => {
   const isActWarning = String(message).includes('not wrapped in act');

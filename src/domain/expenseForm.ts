@@ -5,7 +5,7 @@ import { toCalendarDate } from '@/utils/dates';
 import { type Expense, type ExpenseCategory, expenseSchema, MAX_NOTE_LENGTH } from './expense';
 import { amountField, odometerField, quantityField } from './expenseFields';
 import { requireNumber } from './numberField';
-import { FILL_FUELS, type FillFuel, getFillFuels, removeFuelUnit } from './refuelling';
+import { FILL_FUELS, type FillFuel, removeFuelUnit, selectFillFuel } from './refuelling';
 import type { Vehicle } from './vehicle';
 
 const EARLIEST_DATE = '1950-01-01';
@@ -66,13 +66,14 @@ export function getInitialFormValues(
   expense: Expense | null,
   vehicle: Vehicle,
   currentDate: string,
+  preferredFuels: readonly (string | null | undefined)[] = [],
 ): ExpenseFormValues {
   const isFuelExpense = expense?.category === 'fuel';
   return {
     vehicleId: vehicle.id,
     amount: expense ? (expense.amountPaise / 100).toFixed(2).replace(/\.00$/, '') : '',
     category: expense?.category ?? 'fuel',
-    fuel: expense?.fuel ?? getFillFuels(vehicle)[0],
+    fuel: expense?.fuel ?? selectFillFuel(vehicle, preferredFuels),
     quantity: String(expense?.quantity ?? ''),
     isQuantityEstimated: !isFuelExpense,
     odometer: String(expense?.odometerKm ?? ''),

@@ -7,7 +7,7 @@ export const CHART_MONTH_COUNT = 6;
 
 const MIN_AXIS_RUPEES = 100;
 /** Multiples of a power of ten whose halves are round figures too. */
-const AXIS_STEPS = [1, 2, 3, 4, 5, 6, 8, 10];
+const AXIS_STEPS = [10, 12, 16, 20, 30, 40, 50, 60, 80, 100];
 const AXIS_UNITS: Record<CurrencyFormat, [rupees: number, suffix: string][]> = {
   indian: [
     [10_000_000, 'Cr'],
@@ -47,7 +47,7 @@ export function getChartMonths(selectedMonth: string | null, currentMonth: strin
 /** The smallest round figure, in rupees, that the tallest bar fits under. */
 export function getAxisMaximum(tallestPaise: number): number {
   const rupees = Math.max(Math.ceil(tallestPaise / 100), MIN_AXIS_RUPEES);
-  const magnitude = 10 ** (String(rupees).length - 1);
+  const magnitude = 10 ** (String(rupees).length - 2);
   return Math.min(...AXIS_STEPS.map((step) => step * magnitude).filter((value) => value >= rupees));
 }
 

@@ -50,6 +50,21 @@ describe('calculateAverageMileage', () => {
     },
   );
 
+  test('is null with no fills', () => {
+    expect(calculateAverageMileage([])).toBeNull();
+  });
+
+  test('treats an omitted reading as unknown', () => {
+    const flags = { isFullTank: true, hasMissedPreviousFill: false };
+    const fills = [
+      { ...flags, date: '2026-03-01', odometerKm: 1000, quantity: 30 },
+      { ...flags, date: '2026-03-02', quantity: 20 },
+      { ...flags, date: '2026-03-03', odometerKm: 1750, quantity: 30 },
+    ];
+
+    expect(calculateAverageMileage(fills)).toBe(15);
+  });
+
   test('orders the fills of one day by odometer', () => {
     const fills = parseFills('1450/30/F 1000/40/F').map((fill) => ({
       ...fill,
@@ -78,7 +93,9 @@ describe('calculateAverageMileage', () => {
 
 describe('summarizeMileage', () => {
   test('reports the last interval beside the average', () => {
-    expect(summarizeMileage(parseFills('0/5/F 100/10/F 1000/30/F'), 'petrol')).toMatchObject({
+    expect(
+      summarizeMileage(parseFills('0/5/F 100/10/F 1000/30/F'), 'petrol', ['petrol']),
+    ).toMatchObject({
       latest: { kmPerUnit: 30 },
       latestInterval: { start: { odometerKm: 100 }, distanceKm: 900, quantity: 30 },
       average: { kmPerUnit: 25, paisePerKm: 400 },
@@ -88,9 +105,33 @@ describe('summarizeMileage', () => {
   });
 
   test('adds a second fuel to the cost but not the quantity, and marks the result approximate', () => {
-    expect(summarizeMileage(parseFills('1000/8/FC 1100/5/P 1200/8/FC'), 'cng')).toMatchObject({
+    expect(
+      summarizeMileage(parseFills('1000/8/FC 1100/5/P 1200/8/FC'), 'cng', ['petrol', 'cng']),
+    ).toMatchObject({
       average: { kmPerUnit: 25, paisePerKm: 650 },
       isApproximate: true,
+    });
+  });
+
+  test.each([
+    [['petrol', 'cng'], true],
+    [['cng'], false],
+  ] as const)(
+    'after an earlier petrol fill, CNG in a vehicle on %j is approximate: %s',
+    (fuels, expected) => {
+      const purchases = parseFills('900/30/F 1000/8/FC 1200/8/FC');
+
+      expect(summarizeMileage(purchases, 'cng', fuels)?.isApproximate).toBe(expected);
+    },
+  );
+
+  test.each([
+    ['1000/30/F 1450/30/F 1500/8/FC', 'petrol'],
+    ['550/30/F 1000/30/F 1450/30/F 1500/8/FC 1700/8/FC', 'cng'],
+  ])('after a change from petrol to CNG, %s gives the exact mileage on %s', (fills, fuel) => {
+    expect(summarizeMainFuelMileage(parseFills(fills), ['cng'])).toMatchObject({
+      fuel,
+      isApproximate: false,
     });
   });
 

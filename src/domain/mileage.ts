@@ -4,8 +4,8 @@ import { type FillFuel, FUEL_UNITS } from './refuelling';
 
 export type Fill = {
   date: string;
-  odometerKm: number | null;
-  quantity: number | null;
+  odometerKm?: number | null;
+  quantity?: number | null;
   isFullTank: boolean;
   hasMissedPreviousFill: boolean;
 };
@@ -42,10 +42,14 @@ export function calculateAverageMileage(fills: readonly Fill[]): number | null {
   return intervals.length > 0 ? calculateKmPerUnit(intervals) : null;
 }
 
-/** Returns null until `purchases` of one vehicle hold a valid interval on `fuel`. */
+/**
+ * Returns null until `purchases` of one vehicle hold a valid interval on `fuel`. `vehicleFuels` are
+ * the fuels that the vehicle has now.
+ */
 export function summarizeMileage(
   purchases: readonly FuelPurchase[],
   fuel: FillFuel,
+  vehicleFuels: readonly FillFuel[],
 ): MileageSummary | null {
   // A purchase of another fuel adds to the cost of an interval, but never to its quantity.
   const intervals = findIntervals(
@@ -57,23 +61,40 @@ export function summarizeMileage(
   );
   const latestInterval = intervals[intervals.length - 1];
   if (!latestInterval) return null;
+
+  // A second tank can be in use long after it was filled. A former fuel counts only in an interval.
+  const tankFuels = vehicleFuels.includes(fuel) ? vehicleFuels : [];
+  const usedPurchases = [
+    ...purchases.filter((purchase) => purchase.fuel && tankFuels.includes(purchase.fuel)),
+    ...intervals.flatMap((interval) => interval.fills),
+  ];
   return {
     fuel,
     latestInterval,
     latest: calculateFigures([latestInterval]),
     average: calculateFigures(intervals),
     intervalCount: intervals.length,
-    isApproximate: purchases.some((purchase) => purchase.fuel !== fuel),
+    isApproximate: usedPurchases.some((purchase) => purchase.fuel !== fuel),
   };
 }
 
-/** The summary of the one of `fuels` with the most intervals, or of the first in a tie. */
+/**
+ * The summary of the one of `vehicleFuels` with the most intervals, or of the first in a tie. When
+ * they have none, it is that of a fuel that the vehicle no longer has.
+ */
 export function summarizeMainFuelMileage(
   purchases: readonly FuelPurchase[],
-  fuels: readonly FillFuel[],
+  vehicleFuels: readonly FillFuel[],
 ): MileageSummary | null {
-  const summaries = fuels.flatMap((fuel) => summarizeMileage(purchases, fuel) ?? []);
-  return summaries.sort((first, second) => second.intervalCount - first.intervalCount)[0] ?? null;
+  const findMainSummary = (fuels: readonly FillFuel[]): MileageSummary | undefined =>
+    fuels
+      .flatMap((fuel) => summarizeMileage(purchases, fuel, vehicleFuels) ?? [])
+      .sort((first, second) => second.intervalCount - first.intervalCount)[0];
+  return findMainSummary(vehicleFuels) ?? findMainSummary(listPurchasedFuels(purchases)) ?? null;
+}
+
+export function listPurchasedFuels(purchases: readonly FuelPurchase[]): FillFuel[] {
+  return [...new Set(purchases.flatMap((purchase) => purchase.fuel ?? []))];
 }
 
 export function formatMileageFigure(kmPerUnit: number): string {
@@ -97,12 +118,12 @@ function findIntervals<Item extends Fill>(fills: readonly Item[]): MileageInterv
 
   for (const fill of [...fills].sort(compareFills)) {
     intervalFills.push(fill);
-    if (!fill.isFullTank || fill.odometerKm === null) continue;
+    if (!fill.isFullTank || typeof fill.odometerKm !== 'number') continue;
 
     const end = { date: fill.date, odometerKm: fill.odometerKm };
     const quantity = sumBy(intervalFills, (item) => item.quantity ?? 0);
     const isComplete = intervalFills.every(
-      (item) => item.quantity !== null && !item.hasMissedPreviousFill,
+      (item) => typeof item.quantity === 'number' && !item.hasMissedPreviousFill,
     );
     if (start && isComplete && quantity > 0 && end.odometerKm > start.odometerKm) {
       const distanceKm = end.odometerKm - start.odometerKm;

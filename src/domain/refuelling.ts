@@ -33,6 +33,16 @@ export function getFillFuels(
   return secondaryFuel === primaryFuel ? [primaryFuel] : [primaryFuel, secondaryFuel];
 }
 
+/** The first of `preferredFuels` that the vehicle has, or else its own fuel. */
+export function selectFillFuel(
+  vehicle: Pick<Vehicle, 'fuel' | 'secondaryFuel'>,
+  preferredFuels: readonly (string | null | undefined)[],
+): FillFuel {
+  const fuels = getFillFuels(vehicle);
+  const matches = preferredFuels.flatMap((preferred) => fuels.filter((fuel) => fuel === preferred));
+  return matches[0] ?? fuels[0];
+}
+
 /** The quantity that `amountPaise` buys, to two decimals; null if it is not a valid quantity. */
 export function estimateQuantity(amountPaise: number, unitPriceRupees: number): number | null {
   const quantity = Math.round(amountPaise / unitPriceRupees) / 100;

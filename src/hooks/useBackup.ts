@@ -4,6 +4,7 @@ import { type Backup, serializeBackup } from '@/domain/backup';
 import { readBackupFile } from '@/domain/backupReader';
 import { formatExpensesCsv } from '@/domain/expenseCsv';
 import { readUserData, replaceUserData } from '@/services/database/backupRepository';
+import type { ProgressListener } from '@/services/database/insertRows';
 import { reloadUserData } from '@/store/appServices';
 
 import { useCurrentDate } from './useCurrentDate';
@@ -52,11 +53,13 @@ export function usePickBackupMutation(): UseMutationResult<Backup | null, Error,
   });
 }
 
-export function useRestoreBackupMutation(): UseMutationResult<void, Error, Backup> {
+export function useRestoreBackupMutation(
+  onExpenseProgress: ProgressListener,
+): UseMutationResult<void, Error, Backup> {
   const services = useServices();
   return useMutation({
     mutationFn: async (backup: Backup) => {
-      await replaceUserData(services.database, backup.data);
+      await replaceUserData(services.database, backup.data, onExpenseProgress);
       await reloadUserData(services);
     },
     gcTime: 0,

@@ -15,9 +15,11 @@ import {
   deleteExpense,
   EXPENSE_PAGE_SIZE,
   findExpense,
+  type LatestFuels,
   listChallanIds,
   listExpensePage,
   listFuelPurchases,
+  listLatestFuels,
   saveExpense,
 } from '@/services/database/expenseRepository';
 import { listCategoryTotals } from '@/services/database/expenseTotalsRepository';
@@ -88,6 +90,16 @@ export function useFuelPurchasesQuery(vehicleId: string): UseQueryResult<FuelPur
   return useQuery({
     queryKey: [QUERY_SCOPE.device, 'fuelPurchases', vehicleId],
     queryFn: () => listFuelPurchases(database, vehicleId),
+  });
+}
+
+/** Read again for each opening of the form, which takes its initial fuel from the first result. */
+export function useLatestFuelsQuery(): UseQueryResult<LatestFuels> {
+  const { database } = useServices();
+  return useQuery({
+    queryKey: [QUERY_SCOPE.device, 'latestFuels'],
+    queryFn: () => listLatestFuels(database),
+    gcTime: 0,
   });
 }
 

@@ -7,6 +7,7 @@ import { screen, waitFor } from '@testing-library/react-native';
 
 import { parseBackup } from '@/domain/backupReader';
 import { saveExpense } from '@/services/database/expenseRepository';
+import { USER_DATABASE_NAME } from '@/services/database/openUserDatabase';
 import { saveVehicle } from '@/services/database/vehicleRepository';
 
 const app = setUpTestApp();
@@ -88,6 +89,17 @@ test('a confirmed restore shows its vehicles and settings without a restart', as
   await press('Back');
   await press('More', 'tab');
   expect(await screen.findByRole('radio', { name: 'mph' })).toBeChecked();
+});
+
+test('a restore shows its progress in place of the buttons', async () => {
+  const connection = app.device.connections.get(USER_DATABASE_NAME)!;
+  jest.spyOn(connection, 'withTransactionAsync').mockReturnValueOnce(new Promise(() => {}));
+  await pickFile(BACKUP_TEXT);
+
+  await press('Replace and restore');
+
+  expect(await screen.findByRole('progressbar')).toHaveTextContent('Getting ready…');
+  expect(screen.queryByRole('button', { name: 'Cancel' })).toBeNull();
 });
 
 test('a restore that fails is reported and changes nothing', async () => {

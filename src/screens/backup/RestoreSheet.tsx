@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Divider } from '@/components/base/Card';
@@ -15,6 +15,8 @@ import { showToast } from '@/store/toastStore';
 import { formatDateTime } from '@/utils/dates';
 import { formatNumber } from '@/utils/numbers';
 
+import { RestoreProgress } from './RestoreProgress';
+
 const MAX_NAMED_VEHICLES = 10;
 
 type RestoreSheetProps = {
@@ -26,9 +28,15 @@ type RestoreSheetProps = {
 
 /** Shows what a valid backup holds, and restores it once the user confirms. */
 export function RestoreSheet({ backup, currentContents, onClose }: RestoreSheetProps): ReactNode {
-  const restoreMutation = useRestoreBackupMutation();
+  const [restoredCount, setRestoredCount] = useState(0);
+  const restoreMutation = useRestoreBackupMutation(setRestoredCount);
+  const { isPending } = restoreMutation;
+  const replacementMessage = currentContents
+    ? `It replaces the ${currentContents} on this phone, along with your saved stories and settings.`
+    : 'It replaces the saved stories and settings on this phone.';
 
   function restoreBackup(): void {
+    setRestoredCount(0);
     restoreMutation.mutate(backup, {
       onSuccess: () => {
         playHaptic('success');
@@ -42,19 +50,26 @@ export function RestoreSheet({ backup, currentContents, onClose }: RestoreSheetP
     <ConfirmSheet
       isVisible
       artwork={<BackupContents backup={backup} />}
-      title="Restore this backup?"
+      title={isPending ? 'Restoring your backup' : 'Restore this backup?'}
       message={
-        currentContents
-          ? `It replaces the ${currentContents} on this phone, along with your saved stories and settings.`
-          : 'It replaces the saved stories and settings on this phone.'
+        isPending
+          ? 'Keep Pahiya open. Nothing on this phone changes until the whole backup is in.'
+          : replacementMessage
       }
       confirmLabel="Replace and restore"
       confirmIcon="backup-restore"
       cancelLabel="Cancel"
-      isBusy={restoreMutation.isPending}
+      progress={
+        isPending && (
+          <RestoreProgress
+            restoredCount={restoredCount}
+            expenseCount={backup.data.expenses.length}
+          />
+        )
+      }
       error={restoreMutation.isError ? 'Couldn’t restore it. Nothing was changed.' : undefined}
       onConfirm={restoreBackup}
-      onCancel={() => !restoreMutation.isPending && onClose()}
+      onCancel={() => !isPending && onClose()}
     />
   );
 }

@@ -9,7 +9,13 @@ import { TextField } from '@/components/forms/TextField';
 import { TileGrid } from '@/components/layout/TileGrid';
 import { MAX_NOTE_LENGTH } from '@/domain/expense';
 import type { ExpenseDetails, ExpenseFormValues } from '@/domain/expenseForm';
-import { estimateQuantity, formatDistance, FUEL_UNITS, getFillFuels } from '@/domain/refuelling';
+import {
+  estimateQuantity,
+  type FillFuel,
+  formatDistance,
+  FUEL_UNITS,
+  getFillFuels,
+} from '@/domain/refuelling';
 import type { GarageVehicle } from '@/domain/vehicle';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useUnitPrice } from '@/hooks/useUnitPrice';
@@ -17,8 +23,14 @@ import { parseAmountToPaise } from '@/utils/currency';
 
 type FormProps = { form: UseFormReturn<ExpenseFormValues, unknown, ExpenseDetails> };
 
+type DetailFieldsProps = FormProps & {
+  vehicle: GarageVehicle;
+  /** Stays on offer even if the vehicle no longer has it. */
+  savedFuel: FillFuel | null;
+};
+
 /** Everything under the category grid. */
-export function DetailFields({ form, vehicle }: FormProps & { vehicle: GarageVehicle }): ReactNode {
+export function DetailFields({ form, vehicle, savedFuel }: DetailFieldsProps): ReactNode {
   const { control, setValue } = form;
   const [category, fuel] = useWatch({ control, name: ['category', 'fuel'] });
   const isFuel = category === 'fuel';
@@ -29,8 +41,7 @@ export function DetailFields({ form, vehicle }: FormProps & { vehicle: GarageVeh
     <>
       {isFuel && (
         <FuelSelector
-          // An expense keeps a fuel that its vehicle no longer lists.
-          fuels={[...new Set([...getFillFuels(vehicle), fuel])]}
+          fuels={[...new Set([...getFillFuels(vehicle), savedFuel ?? fuel])]}
           value={fuel}
           onChange={(value) => setValue('fuel', value, { shouldDirty: true })}
         />

@@ -2,7 +2,7 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useEffect, useMemo, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
-import { Keyboard } from 'react-native';
+import { Keyboard, StyleSheet } from 'react-native';
 
 import { IconSquare } from '@/components/base/IconSquare';
 import { Column } from '@/components/base/Stack';
@@ -16,9 +16,10 @@ import { ScreenHeader } from '@/components/layout/ScreenHeader';
 import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
 import type { Expense } from '@/domain/expense';
 import { createExpenseFormSchema, getInitialFormValues } from '@/domain/expenseForm';
-import { getFillFuels } from '@/domain/refuelling';
+import { selectFillFuel } from '@/domain/refuelling';
 import type { GarageVehicle } from '@/domain/vehicle';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
+import type { LatestFuels } from '@/services/database/expenseRepository';
 import { playHaptic } from '@/services/device/haptics';
 
 import { AmountCard } from './AmountCard';
@@ -31,19 +32,25 @@ type ExpenseFormProps = {
   expense: Expense | null;
   vehicles: GarageVehicle[];
   initialVehicle: GarageVehicle;
+  initialFuel: string | undefined;
+  latestFuels: LatestFuels;
 };
 
-export function ExpenseForm({ expense, vehicles, initialVehicle }: ExpenseFormProps): ReactNode {
+export function ExpenseForm(props: ExpenseFormProps): ReactNode {
+  const { expense, vehicles, initialVehicle, initialFuel, latestFuels } = props;
   const navigation = useNavigation();
   const currentDate = useCurrentDate();
   // A saved date stays valid in a time zone where that day has not begun yet.
   const latestDate = expense && expense.date > currentDate ? expense.date : currentDate;
   const schema = useMemo(() => createExpenseFormSchema(latestDate), [latestDate]);
   const [defaultValues] = useState(() =>
-    getInitialFormValues(expense, initialVehicle, currentDate),
+    getInitialFormValues(expense, initialVehicle, currentDate, [
+      initialFuel,
+      latestFuels[initialVehicle.id],
+    ]),
   );
   const form = useForm({ resolver: zodResolver(schema), defaultValues });
-  const { control, formState, handleSubmit, getValues, setValue } = form;
+  const { control, formState, handleSubmit, getFieldState, getValues, setValue } = form;
   const vehicleId = useWatch({ control, name: 'vehicleId' });
   const vehicle = vehicles.find(({ id }) => id === vehicleId) ?? initialVehicle;
   const actions = useExpenseActions(expense, vehicle);
@@ -57,8 +64,10 @@ export function ExpenseForm({ expense, vehicles, initialVehicle }: ExpenseFormPr
 
   function selectVehicle(id: string): void {
     setValue('vehicleId', id, { shouldDirty: true });
-    const fuels = getFillFuels(vehicles.find((item) => item.id === id) ?? vehicle);
-    if (!fuels.includes(getValues('fuel'))) setValue('fuel', fuels[0]);
+    const selectedVehicle = vehicles.find((item) => item.id === id) ?? vehicle;
+    // A fuel that was saved or chosen is kept if the selected vehicle has it too.
+    const chosenFuel = expense?.fuel || getFieldState('fuel').isDirty ? getValues('fuel') : null;
+    setValue('fuel', selectFillFuel(selectedVehicle, [chosenFuel, latestFuels[id]]));
   }
 
   const submitForm = handleSubmit(
@@ -89,7 +98,11 @@ export function ExpenseForm({ expense, vehicles, initialVehicle }: ExpenseFormPr
           isAutoFocused={expense === null}
         />
         <CategoryGrid control={control} />
-        <DetailFields form={form} vehicle={vehicle} />
+        <DetailFields
+          form={form}
+          vehicle={vehicle}
+          savedFuel={expense?.vehicleId === vehicle.id ? expense.fuel : null}
+        />
       </ScreenScrollView>
       <ScreenFooter>
         {failure && <Banner tone="red" icon="alert-circle" {...failure} />}
@@ -103,7 +116,7 @@ export function ExpenseForm({ expense, vehicles, initialVehicle }: ExpenseFormPr
       <ConfirmSheet
         isVisible={odometerWarning !== null}
         artwork={
-          <Column align="center">
+          <Column align="center" style={styles.artwork}>
             <IconSquare icon="counter" tone="amber" size={56} />
           </Column>
         }
@@ -118,3 +131,7 @@ export function ExpenseForm({ expense, vehicles, initialVehicle }: ExpenseFormPr
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  artwork: { paddingTop: 12 },
+});

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 
 import { StatusView } from '@/components/feedback/StatusView';
 import { Screen } from '@/components/layout/Screen';
-import { useEditedExpenseQuery } from '@/hooks/useExpenses';
+import { useEditedExpenseQuery, useLatestFuelsQuery } from '@/hooks/useExpenses';
 import { useVehiclesQuery } from '@/hooks/useVehicles';
 import type { RootScreenProps } from '@/navigation/types';
 
@@ -10,9 +10,10 @@ import { ExpenseForm } from './ExpenseForm';
 import { UnavailableContent } from './UnavailableContent';
 
 export function ExpenseFormScreen({ route }: RootScreenProps<'ExpenseForm'>): ReactNode {
-  const { expenseId, vehicleId } = route.params ?? {};
+  const { expenseId, vehicleId, fuel } = route.params ?? {};
   const vehiclesQuery = useVehiclesQuery();
   const expenseQuery = useEditedExpenseQuery(expenseId);
+  const latestFuelsQuery = useLatestFuelsQuery();
   const vehicles = vehiclesQuery.data ?? [];
   const expense = expenseQuery.data ?? null;
   const vehicle =
@@ -21,17 +22,19 @@ export function ExpenseFormScreen({ route }: RootScreenProps<'ExpenseForm'>): Re
 
   return (
     <Screen>
-      {vehicle && !isExpenseMissing ? (
+      {vehicle && latestFuelsQuery.data && !isExpenseMissing ? (
         <ExpenseForm
           key={expenseId}
           expense={expense}
           vehicles={vehicles}
           initialVehicle={vehicle}
+          initialFuel={fuel}
+          latestFuels={latestFuelsQuery.data}
         />
       ) : (
         <UnavailableContent
           title={expenseId ? 'Edit expense' : 'Add expense'}
-          queries={[vehiclesQuery, expenseQuery]}
+          queries={[vehiclesQuery, expenseQuery, latestFuelsQuery]}
           emptyView={
             isExpenseMissing && (
               <StatusView

@@ -293,6 +293,29 @@ describe('a fuel entry', () => {
     ]);
   });
 
+  test('starts on the fuel of the vehicle’s previous fill', async () => {
+    await openNewForm();
+    await enterText('Amount', '640');
+    await press('CNG', 'radio');
+    await saveForm();
+
+    await press('Add expense');
+
+    expect(await screen.findByRole('radio', { name: 'CNG' })).toBeChecked();
+  });
+
+  test('still offers a saved fuel that its vehicle no longer has', async () => {
+    await app.seed((database) =>
+      insertExpenses(database, [buildFuelExpense({ id: 'fill', fuel: 'diesel' })]),
+    );
+    await app.launch('expense-form?expenseId=fill');
+    await press('Petrol', 'radio');
+
+    await press('Diesel', 'radio');
+
+    expect(screen.getByRole('radio', { name: 'Diesel' })).toBeChecked();
+  });
+
   test('drops the petrol estimate when it moves to an electric vehicle', async () => {
     await openNewForm();
     await enterText('Amount', '3126');

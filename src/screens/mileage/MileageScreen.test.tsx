@@ -93,3 +93,22 @@ test('the mileage appears once a second full tank is added', async () => {
 
   expect(await screen.findByText('15.00 km/L')).toBeOnTheScreen();
 });
+
+test('a fuel stop starts on the fuel that is selected', async () => {
+  await openWithFills([{ odometerKm: 1000 }]);
+  await press('CNG', 'radio');
+
+  await press('Add a fuel stop');
+
+  expect(await screen.findByLabelText('Kilograms')).toBeOnTheScreen();
+});
+
+test('a fuel that the vehicle no longer has keeps its mileage', async () => {
+  await openWithFills([
+    { fuel: 'diesel', odometerKm: 1000 },
+    { fuel: 'diesel', odometerKm: 1450 },
+  ]);
+
+  expect(await screen.findByText('15.00 km/L')).toBeOnTheScreen();
+  expect(screen.getByRole('radio', { name: 'Diesel' })).toBeChecked();
+});

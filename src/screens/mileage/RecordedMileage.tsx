@@ -9,7 +9,12 @@ import { Footnote } from '@/components/feedback/Footnote';
 import { StorageErrorView } from '@/components/feedback/QueryStatus';
 import { ScreenFooter } from '@/components/layout/ScreenFooter';
 import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
-import { formatMileage, summarizeMainFuelMileage } from '@/domain/mileage';
+import {
+  formatMileage,
+  listPurchasedFuels,
+  summarizeMainFuelMileage,
+  summarizeMileage,
+} from '@/domain/mileage';
 import { type FillFuel, getFillFuels } from '@/domain/refuelling';
 import type { Vehicle } from '@/domain/vehicle';
 import { useFuelPurchasesQuery } from '@/hooks/useExpenses';
@@ -33,14 +38,15 @@ export function RecordedMileage(props: RecordedMileageProps): ReactNode {
   const [selectedFuel, setSelectedFuel] = useState<FillFuel | null>(null);
   const purchasesQuery = useFuelPurchasesQuery(vehicle.id);
   const purchases = purchasesQuery.data;
-  const summary = useMemo(
-    () =>
-      purchases &&
-      summarizeMainFuelMileage(purchases, selectedFuel ? [selectedFuel] : getFillFuels(vehicle)),
-    [purchases, selectedFuel, vehicle],
-  );
-  const fuels = getFillFuels(vehicle);
-  const fuel = selectedFuel ?? summary?.fuel ?? fuels[0];
+  const summary = useMemo(() => {
+    if (!purchases) return undefined;
+    return selectedFuel
+      ? summarizeMileage(purchases, selectedFuel, getFillFuels(vehicle))
+      : summarizeMainFuelMileage(purchases, getFillFuels(vehicle));
+  }, [purchases, selectedFuel, vehicle]);
+  const vehicleFuels = getFillFuels(vehicle);
+  const fuels = [...new Set([...vehicleFuels, ...listPurchasedFuels(purchases ?? [])])];
+  const fuel = selectedFuel ?? summary?.fuel ?? vehicleFuels[0];
   const fillName = fuel === 'electric' ? 'charge' : 'tank';
 
   return (
@@ -93,7 +99,12 @@ export function RecordedMileage(props: RecordedMileageProps): ReactNode {
         <Button
           label={fuel === 'electric' ? 'Add a charge' : 'Add a fuel stop'}
           icon="plus"
-          onPress={() => navigation.navigate('ExpenseForm', { vehicleId: vehicle.id })}
+          onPress={() =>
+            navigation.navigate('ExpenseForm', {
+              vehicleId: vehicle.id,
+              fuel: selectedFuel ?? undefined,
+            })
+          }
         />
       </ScreenFooter>
     </>

@@ -54,7 +54,7 @@ export function ClearDataRow(): ReactNode {
       <ConfirmSheet
         isVisible={isSheetVisible}
         title="Clear all data?"
-        message={`Your ${records}, lookups, settings and offline content will be removed from this phone. This cannot be undone.`}
+        message={`Your ${records}, lookups, settings and offline content will be removed from this phone. This cannot be undone without a backup.`}
         artwork={
           <Column align="center" style={styles.artwork}>
             <IconSquare icon="trash-can-outline" tone="red" size={64} />

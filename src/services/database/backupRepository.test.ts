@@ -82,6 +82,16 @@ test('restoring 20,000 expenses takes 44 write statements', async () => {
   ]);
 });
 
+test('a restore reports its progress after each batch of expenses', async () => {
+  const { database } = await openFilledDatabase();
+  const expenses = Array.from({ length: 1200 }, () => buildExpense());
+  const onProgress = jest.fn();
+
+  await replaceUserData(database, { ...FIXTURE_DATA, expenses }, onProgress);
+
+  expect(onProgress.mock.calls).toEqual([[500], [1000], [1200]]);
+});
+
 test('clearUserData empties every table', async () => {
   const { database } = await openFilledDatabase();
 

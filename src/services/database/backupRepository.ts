@@ -8,7 +8,7 @@ import { vehicleSchema } from '@/domain/vehicle';
 import { deleteUserRows } from './clearUserData';
 import type { Database, SqlExecutor } from './database';
 import { insertExpenses, listAllExpenses } from './expenseRepository';
-import { insertRows } from './insertRows';
+import { insertRows, type ProgressListener } from './insertRows';
 import { readPreference, writePreference } from './preferenceRepository';
 
 export async function readUserData(executor: SqlExecutor): Promise<UserData> {
@@ -26,11 +26,15 @@ export async function readUserData(executor: SqlExecutor): Promise<UserData> {
 }
 
 /** Replaces everything in one transaction, so a failure leaves the previous data. */
-export function replaceUserData(database: Database, data: UserData): Promise<void> {
+export function replaceUserData(
+  database: Database,
+  data: UserData,
+  onExpenseProgress?: ProgressListener,
+): Promise<void> {
   return database.runTransaction(async (transaction) => {
     await deleteUserRows(transaction);
     await insertRows(transaction, 'vehicles', data.vehicles);
-    await insertExpenses(transaction, data.expenses);
+    await insertExpenses(transaction, data.expenses, onExpenseProgress);
     await insertRows(transaction, 'storyMarks', data.storyMarks);
     await writePreference(transaction, 'settings', data.settings);
     await writePreference(transaction, 'compareTray', data.compareTray);

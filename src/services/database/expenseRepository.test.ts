@@ -131,6 +131,14 @@ test.each([
   expect((await findConflictingExpense(database, expense))?.id).toBe(expectedId);
 });
 
+test('correcting the first reading of a day does not conflict with that day’s second', async () => {
+  const morningFill = buildFuelExpense({ odometerKm: 1000, createdAt: '2027-01-08T03:00:00.000Z' });
+  const eveningFill = buildFuelExpense({ odometerKm: 1200, createdAt: '2027-01-08T13:00:00.000Z' });
+  await insertExpenses(database, [morningFill, eveningFill]);
+
+  expect(await findConflictingExpense(database, { ...morningFill, odometerKm: 1010 })).toBeNull();
+});
+
 test('the totals equal the sums of the expenses after any inserts, updates and deletes', async () => {
   const stepArbitrary = fc.record({
     id: fc.constantFrom('a', 'b', 'c', 'd', 'e'),

@@ -5,7 +5,7 @@ import type { FuelPurchase } from '@/domain/mileage';
 import { shiftMonth } from '@/utils/months';
 
 import type { SqlExecutor, SqlValue } from './database';
-import { insertRows } from './insertRows';
+import { insertRows, type ProgressListener } from './insertRows';
 import { upsertRow } from './upsertRow';
 import { buildWhereClause } from './whereClause';
 
@@ -28,6 +28,9 @@ const fuelPurchaseRowsSchema = z.array(
     hasMissedPreviousFill: true,
   }),
 );
+const latestFuelRowsSchema = z.array(expenseSchema.pick({ id: true, fuel: true }));
+
+export type LatestFuels = Record<string, Expense['fuel']>;
 
 /** Newest first. */
 export async function listExpensePage(
@@ -72,6 +75,18 @@ export async function listFuelPurchases(
   return fuelPurchaseRowsSchema.parse(rows);
 }
 
+/** The fuel of each vehicle's newest fill, by vehicle id. */
+export async function listLatestFuels(executor: SqlExecutor): Promise<LatestFuels> {
+  const rows = await executor.query(`
+    SELECT id, (
+      SELECT fuel FROM expenses WHERE vehicleId = vehicles.id AND category = 'fuel'
+      ORDER BY date DESC, createdAt DESC LIMIT 1
+    ) AS fuel
+    FROM vehicles
+  `);
+  return Object.fromEntries(latestFuelRowsSchema.parse(rows).map(({ id, fuel }) => [id, fuel]));
+}
+
 export async function listChallanIds(executor: SqlExecutor, vehicleId: string): Promise<string[]> {
   const rows = await executor.query(
     'SELECT challanId FROM expenses WHERE vehicleId = ? AND challanId IS NOT NULL',
@@ -82,19 +97,20 @@ export async function listChallanIds(executor: SqlExecutor, vehicleId: string): 
 
 /**
  * Finds another expense of the vehicle whose reading contradicts that of `expense`: a higher one
- * on or before its date, or a lower one after it. Of several, it returns the highest reading.
+ * before it, or a lower one after it. One day's expenses are in the order of their creation. Of
+ * several, it returns the highest reading.
  */
 export async function findConflictingExpense(
   executor: SqlExecutor,
   expense: Expense,
 ): Promise<Expense | null> {
-  const { vehicleId, id, odometerKm, date } = expense;
+  const { vehicleId, id, odometerKm, date, createdAt } = expense;
   const rows = await executor.query(
     `SELECT * FROM expenses
      WHERE vehicleId = ? AND id <> ?
-       AND ((odometerKm > ? AND date <= ?) OR (odometerKm < ? AND date > ?))
+       AND CASE WHEN (date, createdAt) <= (?, ?) THEN odometerKm > ? ELSE odometerKm < ? END
      ORDER BY odometerKm DESC LIMIT 1`,
-    [vehicleId, id, odometerKm, date, odometerKm, date],
+    [vehicleId, id, date, createdAt, odometerKm, odometerKm],
   );
   return expenseRowsSchema.parse(rows)[0] ?? null;
 }
@@ -104,8 +120,12 @@ export async function saveExpense(executor: SqlExecutor, expense: Expense): Prom
 }
 
 /** `expenses` must be valid and new. */
-export function insertExpenses(executor: SqlExecutor, expenses: readonly Expense[]): Promise<void> {
-  return insertRows(executor, 'expenses', expenses.map(toRow));
+export function insertExpenses(
+  executor: SqlExecutor,
+  expenses: readonly Expense[],
+  onProgress?: ProgressListener,
+): Promise<void> {
+  return insertRows(executor, 'expenses', expenses.map(toRow), onProgress);
 }
 
 export function deleteExpense(executor: SqlExecutor, id: string): Promise<void> {
