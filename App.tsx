@@ -1,7 +1,7 @@
 import { QueryClientProvider } from '@tanstack/react-query';
 import { useFonts } from 'expo-font';
 import { hide as hideSplashScreen } from 'expo-splash-screen';
-import { type ReactNode, useEffect } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
@@ -22,13 +22,23 @@ export type AppProps = { apiUrl: string; device: DeviceAdapters };
 
 export function App(props: AppProps): ReactNode {
   const isDarkMode = useColorScheme() === 'dark';
+  // Without its fonts the app still works, in the system's typeface.
+  const [areFontsLoaded, fontError] = useFonts(FONT_FILES);
+  const canDrawText = areFontsLoaded || fontError !== null;
+  const [hasRestarted, setHasRestarted] = useState(false);
+
   return (
     <GestureHandlerRootView>
       <SafeAreaProvider>
         <KeyboardProvider>
           <DarkModeContext value={isDarkMode}>
-            <ErrorBoundary FallbackComponent={FatalErrorScreen}>
-              <AppLoader {...props} />
+            <ErrorBoundary
+              fallbackRender={(fallback) => canDrawText && <FatalErrorScreen {...fallback} />}
+              onReset={() => setHasRestarted(true)}
+            >
+              <AppLoader {...props}>
+                {canDrawText && <AppContent hasRestarted={hasRestarted} />}
+              </AppLoader>
             </ErrorBoundary>
           </DarkModeContext>
         </KeyboardProvider>
@@ -37,27 +47,24 @@ export function App(props: AppProps): ReactNode {
   );
 }
 
-function AppLoader({ apiUrl, device }: AppProps): ReactNode {
+function AppLoader({ apiUrl, device, children }: AppProps & { children: ReactNode }): ReactNode {
   const services = useAppStartup(apiUrl, device);
-  const [areFontsLoaded, fontError] = useFonts(FONT_FILES);
-  if (fontError) throw fontError;
-  if (!services || !areFontsLoaded) return null;
+  if (!services) return null;
 
   return (
     <ServicesContext value={services}>
-      <QueryClientProvider client={services.cache.queryClient}>
-        <AppContent />
-      </QueryClientProvider>
+      <QueryClientProvider client={services.cache.queryClient}>{children}</QueryClientProvider>
     </ServicesContext>
   );
 }
 
-function AppContent(): ReactNode {
+function AppContent({ hasRestarted }: { hasRestarted: boolean }): ReactNode {
   useEffect(hideSplashScreen, []);
   useLiveUpdates();
   return (
     <>
-      <RootNavigator />
+      {/* The link that opened the app may be what caused the error. */}
+      <RootNavigator ignoresInitialLink={hasRestarted} />
       <ToastHost />
     </>
   );

@@ -50,3 +50,14 @@ export function formatPlateInput(input: string): string {
   // A separator after a one-digit office is kept, or the next digit would join the office.
   return /^[A-Z]{2} ?[0-9] $/.test(text) ? `${formattedText} ` : formattedText;
 }
+
+/**
+ * Whether `nextText` comes from typing one character or deleting before the end of `text`.
+ * Regrouping after such an edit would move the caret, and digits from one group into another.
+ */
+export function isInteriorEdit(text: string, nextText: string): boolean {
+  if (nextText.startsWith(text) || text.startsWith(nextText)) return false;
+  const prefixLength = [...nextText].findIndex((character, index) => character !== text[index]);
+  const remainder = nextText.slice(prefixLength);
+  return [remainder, remainder.slice(1)].some((suffix) => suffix !== '' && text.endsWith(suffix));
+}

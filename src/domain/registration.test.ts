@@ -9,7 +9,7 @@ import {
 } from 'fast-check';
 
 import vectors from '../../server/apps/lookup/tests/registration_numbers.json';
-import { formatPlateInput } from './plateInput';
+import { formatPlateInput, isInteriorEdit } from './plateInput';
 import { formatRegistrationNumber, parseRegistrationNumber } from './registration';
 
 const plateParts = record({
@@ -112,4 +112,19 @@ describe('formatPlateInput', () => {
       { numRuns: 500 },
     );
   });
+});
+
+test.each([
+  ['MH 1 AB 1234', true],
+  ['MH 12AB 1234', true],
+  ['MH 12 ABC 1234', true],
+  ['MH 12 X 1234', true],
+  [' 12 AB 1234', true],
+  ['MH 12 AB 123', false],
+  ['MH 12 AB 12345', false],
+  ['ka05mn1234', false],
+  ['k', false],
+  ['', false],
+])('isInteriorEdit from "MH 12 AB 1234" to "%s" is %s', (nextText, expected) => {
+  expect(isInteriorEdit('MH 12 AB 1234', nextText)).toBe(expected);
 });

@@ -31,13 +31,17 @@ import type { RootStackParamList } from './types';
 
 const Stack = createNativeStackNavigator<RootStackParamList>();
 
-export function RootNavigator(): ReactNode {
+export function RootNavigator({ ignoresInitialLink }: { ignoresInitialLink: boolean }): ReactNode {
   const baseTheme = useIsDarkMode() ? DarkTheme : DefaultTheme;
   const { background } = useColors();
   const theme = { ...baseTheme, colors: { ...baseTheme.colors, background } };
 
   return (
-    <NavigationContainer theme={theme} linking={linking} documentTitle={{ enabled: false }}>
+    <NavigationContainer
+      theme={theme}
+      linking={ignoresInitialLink ? { ...linking, getInitialURL: () => null } : linking}
+      documentTitle={{ enabled: false }}
+    >
       <Stack.Navigator screenOptions={{ headerShown: false, animation: 'slide_from_right' }}>
         <Stack.Screen name="Tabs" component={TabNavigator} />
         <Stack.Screen name="Lookup" component={LookupScreen} />

@@ -22,8 +22,9 @@ export async function createPreferenceStore<Value extends object>(
   options: { key: PreferenceKey; schema: z.ZodType<Value>; defaultValue: Value },
 ): Promise<PreferenceStore<Value>> {
   const { key, schema, defaultValue } = options;
+  // An invalid stored value must not keep the app from starting.
   const readValue = async (): Promise<Value> =>
-    schema.parse({ ...defaultValue, ...(await readPreference(database, key)) });
+    schema.catch(defaultValue).parse({ ...defaultValue, ...(await readPreference(database, key)) });
   const initialValue = await readValue();
 
   return createStore<PreferenceState<Value>>((set, get) => ({

@@ -8,9 +8,21 @@ import { useColors } from '@/theme/useTheme';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 
-type BadgeProps = { label: string; tone?: Tone; icon?: IconName; style?: StyleProp<ViewStyle> };
+type BadgeProps = {
+  label: string;
+  tone?: Tone;
+  icon?: IconName;
+  trailingIcon?: IconName;
+  style?: StyleProp<ViewStyle>;
+};
 
-export function Badge({ label, tone = 'neutral', icon, style }: BadgeProps): ReactNode {
+export function Badge({
+  label,
+  tone = 'neutral',
+  icon,
+  trailingIcon,
+  style,
+}: BadgeProps): ReactNode {
   const backgroundColor = useColors().tones[tone].tint;
   return (
     <View style={[styles.badge, { backgroundColor }, style]}>
@@ -18,6 +30,7 @@ export function Badge({ label, tone = 'neutral', icon, style }: BadgeProps): Rea
       <Text variant="caption" font="bold" color={tone} style={styles.label}>
         {label}
       </Text>
+      {trailingIcon && <Icon name={trailingIcon} size={14} color={tone} />}
     </View>
   );
 }

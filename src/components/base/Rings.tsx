@@ -16,26 +16,32 @@ export function Rings({
   y = '50%',
   color = 'rgba(255, 255, 255, 0.04)',
 }: RingsProps): ReactNode {
-  return diameters.map((diameter) => (
-    <View
-      key={diameter}
-      style={[
-        styles.ring,
-        {
-          left: x,
-          top: y,
-          width: diameter,
-          height: diameter,
-          borderRadius: diameter / 2,
-          marginLeft: -diameter / 2,
-          marginTop: -diameter / 2,
-          backgroundColor: color,
-        },
-      ]}
-    />
-  ));
+  // In React Native, an absolute view's percentages leave out its parent's padding, so this has none.
+  return (
+    <View style={styles.layer}>
+      {diameters.map((diameter) => (
+        <View
+          key={diameter}
+          style={[
+            styles.ring,
+            {
+              left: x,
+              top: y,
+              width: diameter,
+              height: diameter,
+              borderRadius: diameter / 2,
+              marginLeft: -diameter / 2,
+              marginTop: -diameter / 2,
+              backgroundColor: color,
+            },
+          ]}
+        />
+      ))}
+    </View>
+  );
 }
 
 const styles = StyleSheet.create({
-  ring: { position: 'absolute', pointerEvents: 'none' },
+  layer: { position: 'absolute', inset: 0, pointerEvents: 'none' },
+  ring: { position: 'absolute' },
 });

@@ -9,6 +9,7 @@ export type TouchableProps = Omit<
   PressableProps,
   'style' | 'children' | 'onPressIn' | 'onPressOut'
 > & {
+  /** The press animation sets `opacity` and `transform`, so put those on a child. */
   style?: StyleProp<ViewStyle>;
   children?: ReactNode;
 };

@@ -17,14 +17,22 @@ type QuickTileProps = {
   icon: IconName;
   tone: Tone;
   onPress: () => void;
+  accessibilityLabel?: string;
 };
 
 /** A tinted shortcut, made for a `TileGrid`. */
-export function QuickTile({ title, subtitle, icon, tone, onPress }: QuickTileProps): ReactNode {
+export function QuickTile({
+  title,
+  subtitle,
+  icon,
+  tone,
+  onPress,
+  accessibilityLabel = `${title}, ${subtitle}`,
+}: QuickTileProps): ReactNode {
   const backgroundColor = useColors().tones[tone].tint;
   return (
     <Touchable
-      aria-label={`${title}, ${subtitle}`}
+      aria-label={accessibilityLabel}
       onPress={onPress}
       style={[styles.tile, { backgroundColor }]}
     >

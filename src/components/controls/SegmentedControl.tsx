@@ -18,7 +18,7 @@ export function SegmentedControl<Value>({
   value,
   onChange,
   style,
-}: ChoiceProps<Value> & { style?: StyleProp<ViewStyle> }): ReactNode {
+}: ChoiceProps<Value> & { value: Value; style?: StyleProp<ViewStyle> }): ReactNode {
   const colors = useColors();
   const segmentPercent = 100 / options.length;
   const selectedIndex = options.findIndex((option) => option.value === value);
@@ -51,7 +51,13 @@ export function SegmentedControl<Value>({
               style={styles.segment}
             >
               {option.icon && <Icon name={option.icon} size={18} color={color} />}
-              <Text variant="label" color={color} numberOfLines={1} maxFontSizeMultiplier={1.25}>
+              <Text
+                variant="label"
+                color={color}
+                numberOfLines={1}
+                maxFontSizeMultiplier={1.25}
+                style={styles.label}
+              >
                 {option.label}
               </Text>
             </Touchable>
@@ -73,4 +79,5 @@ const styles = StyleSheet.create({
     gap: 6,
     minHeight: 48,
   },
+  label: { flexShrink: 1 },
 });

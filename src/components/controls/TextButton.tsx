@@ -22,7 +22,7 @@ export function TextButton({
 }: TextButtonProps): ReactNode {
   return (
     <Touchable aria-label={accessibilityLabel} onPress={onPress} style={styles.button}>
-      <Text variant="label" color="blue">
+      <Text variant="label" color="blue" style={styles.label}>
         {label}
       </Text>
       {trailingIcon && <Icon name={trailingIcon} size={18} color="blue" />}
@@ -39,4 +39,5 @@ const styles = StyleSheet.create({
     minHeight: MIN_TARGET_SIZE,
     minWidth: MIN_TARGET_SIZE,
   },
+  label: { flexShrink: 1 },
 });

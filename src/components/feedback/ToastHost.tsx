@@ -1,5 +1,6 @@
 import { type ReactNode, useEffect } from 'react';
-import { AccessibilityInfo, StyleSheet, View } from 'react-native';
+import { AccessibilityInfo, StyleSheet } from 'react-native';
+import { KeyboardStickyView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { hideToast, useToastStore } from '@/store/toastStore';
@@ -16,6 +17,8 @@ const DURATION_MS = 2500;
 const ACTION_DURATION_MS = 6000;
 /** Clears the tab bar with the compare tray, and a pinned footer. */
 const BOTTOM_OFFSET = 136;
+/** The keyboard covers the tab bar, so the toast then needs to clear only a footer. */
+const KEYBOARD_OFFSET = 54;
 
 /** Draws the toast that `showToast` requested. The app mounts one. */
 export function ToastHost(): ReactNode {
@@ -33,7 +36,10 @@ export function ToastHost(): ReactNode {
   if (!toast) return null;
   const { message, kind, action } = toast;
   return (
-    <View style={[styles.host, { bottom: insets.bottom + BOTTOM_OFFSET }]}>
+    <KeyboardStickyView
+      offset={{ opened: KEYBOARD_OFFSET }}
+      style={[styles.host, { bottom: insets.bottom + BOTTOM_OFFSET }]}
+    >
       <Entrance key={message} durationMs={160} style={[styles.toast, { backgroundColor }]}>
         <PaletteContext value={heroPalette}>
           {kind === 'success' ? (
@@ -55,7 +61,7 @@ export function ToastHost(): ReactNode {
           )}
         </PaletteContext>
       </Entrance>
-    </View>
+    </KeyboardStickyView>
   );
 }
 

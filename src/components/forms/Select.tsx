@@ -1,6 +1,6 @@
 import { Picker } from '@react-native-picker/picker';
 import { type ReactNode, useState } from 'react';
-import { Platform, StyleSheet, View } from 'react-native';
+import { Keyboard, Platform, StyleSheet, View } from 'react-native';
 
 import { MIN_TARGET_SIZE } from '@/theme/metrics';
 import { useColors } from '@/theme/useTheme';
@@ -111,7 +111,10 @@ function WheelSelect<Value extends string>({
         role="combobox"
         aria-label={label}
         aria-valuetext={getSelectedLabel(props)}
-        onPress={() => setIsOpen(true)}
+        onPress={() => {
+          Keyboard.dismiss();
+          setIsOpen(true);
+        }}
         style={styles.target}
       >
         {children}

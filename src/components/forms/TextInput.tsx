@@ -16,6 +16,8 @@ export function TextInput({ style, ...props }: TextInputProps): ReactNode {
   const colors = useColors();
   return (
     <NativeTextInput
+      // The number pads of iOS have no return key; this adds a Done bar above them.
+      returnKeyType="done"
       placeholderTextColor={colors.textSecondary}
       cursorColor={colors.tones.blue.solid}
       maxFontSizeMultiplier={getMaxFontScale('headline')}

@@ -33,12 +33,14 @@ export function AttentionCardFrame({ vehicle, ...props }: AttentionCardFrameProp
     <View style={[useCardStyle(), styles.card]}>
       <Touchable aria-label={`${props.caption}: ${name}`} onPress={props.onOpen}>
         <VehicleStage paint={vehicle?.color} style={styles.stage}>
-          <VehicleArtwork
-            bodyType={vehicle?.bodyType ?? 'compact-suv'}
-            color={vehicle?.color ?? 'white'}
-            width="52%"
-            style={styles.artwork}
-          />
+          <View style={styles.artworkLayer}>
+            <VehicleArtwork
+              bodyType={vehicle?.bodyType ?? 'compact-suv'}
+              color={vehicle?.color ?? 'white'}
+              width="52%"
+              style={styles.artwork}
+            />
+          </View>
           <Column style={styles.titles}>
             <Text variant="caption" color="secondary" numberOfLines={1}>
               {props.caption}
@@ -87,6 +89,7 @@ const styles = StyleSheet.create({
   },
   titles: { alignSelf: 'stretch' },
   name: { maxWidth: '50%' },
-  artwork: { position: 'absolute', right: 2, bottom: 6, maxWidth: 200 },
+  artworkLayer: { position: 'absolute', left: 0, right: 2, bottom: 6, alignItems: 'flex-end' },
+  artwork: { maxWidth: 200 },
   actionRow: { minHeight: ACTION_ROW_HEIGHT, padding: 10, paddingLeft: SPACING.cardPadding },
 });

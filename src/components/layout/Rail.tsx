@@ -12,6 +12,7 @@ export function Rail({ children }: { children: ReactNode }): ReactNode {
     <ScrollView
       horizontal
       showsHorizontalScrollIndicator={false}
+      keyboardShouldPersistTaps="handled"
       style={styles.rail}
       contentContainerStyle={styles.content}
     >

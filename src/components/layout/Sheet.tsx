@@ -76,7 +76,12 @@ function SheetPanel({
     });
 
   return (
-    <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
+    <KeyboardAvoidingView
+      behavior="padding"
+      // The keyboard covers the home indicator, which the panel already clears.
+      keyboardVerticalOffset={-insets.bottom}
+      style={styles.scrim}
+    >
       <Pressable
         role="button"
         aria-label="Dismiss"

@@ -1,7 +1,7 @@
 import { type ReactNode, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
-import { formatPlateInput } from '@/domain/plateInput';
+import { formatPlateInput, isInteriorEdit } from '@/domain/plateInput';
 import { FIXED_COLORS, PLATE_COLORS } from '@/theme/colors';
 import { MIN_TARGET_SIZE } from '@/theme/metrics';
 import { FONTS } from '@/theme/typography';
@@ -18,7 +18,10 @@ const MAX_INPUT_LENGTH = 24;
 const CHARACTER_WIDTH_RATIO = 0.51;
 const MIN_FONT_SIZE = 18;
 
-type PlateInputProps = Pick<TextInputProps, 'ref' | 'autoFocus' | 'onBlur'> & {
+type PlateInputProps = Pick<
+  TextInputProps,
+  'ref' | 'autoFocus' | 'selectTextOnFocus' | 'onBlur'
+> & {
   value: string;
   /** Receives the text already spaced and upper-cased. */
   onChangeText: (text: string) => void;
@@ -42,11 +45,19 @@ export function PlateInput({
 }: PlateInputProps): ReactNode {
   const [isFocused, setIsFocused] = useState(false);
   const [textWidth, setTextWidth] = useState(250);
+  // The text as typed, shown from an interior edit until the field loses focus.
+  const [draft, setDraft] = useState<string | null>(null);
+  const shownText = draft !== null && formatPlateInput(draft) === value ? draft : value;
   const focusRingColor = isFocused ? PLATE_COLORS.focusRing : 'transparent';
   const placeholderColor = getPlateTextColor(isElectric, true);
-  const characterCount = Math.max(value.length, PLACEHOLDER.length);
+  const characterCount = Math.max(shownText.length, PLACEHOLDER.length);
   const fittingFontSize = Math.floor(textWidth / characterCount / CHARACTER_WIDTH_RATIO);
   const fontSize = Math.max(Math.min(fittingFontSize, PLATE_SIZES.input.fontSize), MIN_FONT_SIZE);
+
+  function changeText(text: string): void {
+    setDraft(isInteriorEdit(shownText, text) ? text : null);
+    onChangeText(formatPlateInput(text));
+  }
 
   return (
     <View
@@ -55,12 +66,13 @@ export function PlateInput({
       <PlateFrame size="input" isElectric={isElectric}>
         <TextInput
           aria-label="Registration number"
-          value={value}
-          onChangeText={(text) => onChangeText(formatPlateInput(text))}
+          value={shownText}
+          onChangeText={changeText}
           onSubmitEditing={onSubmit}
           onFocus={() => setIsFocused(true)}
           onBlur={(event) => {
             setIsFocused(false);
+            setDraft(null);
             onBlur?.(event);
           }}
           onLayout={(event) => setTextWidth(event.nativeEvent.layout.width)}
@@ -86,7 +98,7 @@ export function PlateInput({
           value !== '' && (
             <Touchable
               aria-label="Clear number"
-              onPress={() => onChangeText('')}
+              onPress={() => changeText('')}
               style={styles.clearButton}
             >
               <Icon name="close-circle" fill={placeholderColor} />

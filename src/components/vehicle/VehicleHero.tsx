@@ -4,11 +4,13 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import type { PaintColor } from '@/domain/vehicle';
 import { heroPalette, paintPalette } from '@/theme/colors';
-import { FLOATING_SHADOW, HEADER_HEIGHT, RADII, SPACING } from '@/theme/metrics';
+import { FLOATING_SHADOW, HEADER_HEIGHT, MIN_TARGET_SIZE, RADII, SPACING } from '@/theme/metrics';
+import { getOwnedBackdropGradient } from '@/theme/paint';
 import { PaletteContext } from '@/theme/useTheme';
 
 import { Entrance } from '../base/Entrance';
 import { Column } from '../base/Stack';
+import { OverscrollFill } from '../layout/OverscrollFill';
 import { NumberPlate } from '../plate/NumberPlate';
 import { PLATE_SIZES } from '../plate/PlateFrame';
 import { type VehicleAppearance, VehicleArtwork } from './VehicleArtwork';
@@ -40,6 +42,7 @@ export function VehicleHero({
   const paddingTop = useSafeAreaInsets().top + HEADER_HEIGHT;
   return (
     <View style={styles.hero}>
+      <OverscrollFill color={paint && getOwnedBackdropGradient(paint)[0]} />
       <VehicleStage paint={paint} style={[styles.stage, { paddingTop }]}>
         {badge !== undefined && (
           <Column align="center" style={styles.badge}>
@@ -78,7 +81,7 @@ export function VehicleHeroHeader({
 }: VehicleHeroHeaderProps): ReactNode {
   const paddingTop = useSafeAreaInsets().top;
   return (
-    <View style={[styles.header, { paddingTop }]}>
+    <View style={[styles.header, { paddingTop }, isCollapsed && styles.collapsedHeader]}>
       {isCollapsed && (
         <Entrance offset={{ x: 0, y: 0 }} durationMs={120} style={StyleSheet.absoluteFill}>
           <PaintSurface paint={paint} style={styles.headerBackdrop} />
@@ -92,7 +95,8 @@ export function VehicleHeroHeader({
 const styles = StyleSheet.create({
   hero: { marginHorizontal: -SPACING.gutter, marginTop: -SPACING.contentTop },
   stage: { borderBottomLeftRadius: RADII.hero, borderBottomRightRadius: RADII.hero },
-  badge: { minHeight: 24, marginTop: 6, marginBottom: -10 },
+  // Tall enough for a pressable badge, whose target reaches down over the vehicle.
+  badge: { minHeight: MIN_TARGET_SIZE, marginBottom: -24, zIndex: 1 },
   subject: { height: STAGE_HEIGHT, paddingBottom: PLATE_OVERHANG },
   vehicle: { width: '94%', maxWidth: 368 },
   plate: {
@@ -101,7 +105,8 @@ const styles = StyleSheet.create({
     borderRadius: PLATE_SIZES.medium.radius,
     boxShadow: FLOATING_SHADOW,
   },
-  header: { position: 'absolute', top: 0, left: 0, right: 0, zIndex: 1, paddingBottom: 8 },
+  header: { position: 'absolute', top: 0, left: 0, right: 0, zIndex: 1 },
+  collapsedHeader: { paddingBottom: 8 },
   headerBackdrop: {
     flex: 1,
     borderBottomLeftRadius: RADII.card,

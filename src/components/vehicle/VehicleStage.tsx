@@ -1,5 +1,5 @@
 import { type ReactNode, useId } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Svg, { Defs, Ellipse, RadialGradient, Stop } from 'react-native-svg';
 
 import type { PaintColor } from '@/domain/vehicle';
@@ -32,20 +32,22 @@ export function VehicleStage({ children, ...props }: PaintSurfaceProps): ReactNo
   return (
     <PaintSurface {...props}>
       <Rings diameters={[340, 240, 140]} y="92%" />
-      <Svg width="100%" height={GLOW_HEIGHT} style={styles.glow}>
-        <Defs>
-          <RadialGradient id={gradientId}>
-            <Stop offset={0} stopColor={FIXED_COLORS.glow} stopOpacity={0.34} />
-            <Stop offset={1} stopColor={FIXED_COLORS.glow} stopOpacity={0} />
-          </RadialGradient>
-        </Defs>
-        <Ellipse cx="50%" cy="68%" rx="62%" ry="62%" fill={`url(#${gradientId})`} />
-      </Svg>
+      <View style={styles.glow}>
+        <Svg width="100%" height={GLOW_HEIGHT}>
+          <Defs>
+            <RadialGradient id={gradientId}>
+              <Stop offset={0} stopColor={FIXED_COLORS.glow} stopOpacity={0.34} />
+              <Stop offset={1} stopColor={FIXED_COLORS.glow} stopOpacity={0} />
+            </RadialGradient>
+          </Defs>
+          <Ellipse cx="50%" cy="68%" rx="62%" ry="62%" fill={`url(#${gradientId})`} />
+        </Svg>
+      </View>
       {children}
     </PaintSurface>
   );
 }
 
 const styles = StyleSheet.create({
-  glow: { position: 'absolute', left: 0, bottom: 0, pointerEvents: 'none' },
+  glow: { position: 'absolute', left: 0, right: 0, bottom: 0, pointerEvents: 'none' },
 });
