@@ -42,6 +42,27 @@ test('a result saved to the Garage survives a restart', async ({ page }) => {
   await expect(page.getByRole('button', { name: /Daily car/ })).toContainText('MH 12 AB 1234');
 });
 
+test('the verdict leads to the problem that it counts', async ({ page }) => {
+  await lookUpPlate(page, 'RJ14CV7007');
+
+  await page.getByRole('button', { name: 'Before you buy: 1 problem on record' }).click();
+
+  await expect(page.getByText('Registration: NOC issued')).toBeInViewport();
+});
+
+test('editing the middle of a number keeps the caret there', async ({ page }) => {
+  await page.goto('/lookup/MH12AB1234');
+  const input = page.getByRole('textbox', { name: 'Registration number' });
+  await input.press('End');
+  for (let index = 0; index < ' 1234'.length; index++) await input.press('ArrowLeft');
+
+  for (let index = 0; index < '2 AB'.length; index++) await input.press('Backspace');
+  await input.pressSequentially('4kt');
+  await input.blur();
+
+  await expect(input).toHaveValue('MH 14 KT 1234');
+});
+
 test('a buyer can tell each problem vehicle from a clean one', async ({ page }) => {
   const expectedVerdicts = {
     MH14KT5678: 'Nothing flagged on record',

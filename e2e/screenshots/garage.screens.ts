@@ -38,6 +38,8 @@ test('empty Garage and the form', async ({ page }) => {
   await captureScreen(page, 'garage-form');
   await page.getByRole('radio', { name: 'Violet' }).scrollIntoViewIfNeeded();
   await captureScreen(page, 'garage-form-appearance');
+  await pressButton(page, 'Back');
+  await captureScreen(page, 'garage-form-discard');
 });
 
 test('Garage with vehicles', async ({ page }) => {
@@ -83,6 +85,12 @@ test('Garage with vehicles', async ({ page }) => {
   await pressButton(page, 'Back');
   await page.getByRole('tab', { name: 'Home' }).click();
   await captureScreen(page, 'garage-attention-expired');
+});
+
+test('a link to a deleted vehicle', async ({ page }) => {
+  await page.goto('/vehicles/deleted');
+  await expect(page.getByText('Not in your Garage')).toBeVisible();
+  await captureScreen(page, 'garage-missing');
 });
 
 test('attention card on Home', async ({ page }) => {

@@ -1,5 +1,6 @@
 import { captureScreen } from '../support/captureScreen';
 import { test } from '../support/fixtures';
+import { addVehicle } from '../support/garage';
 import { lookUpPlate, submitPlate } from '../support/lookup';
 
 const LOOKUP_ROUTE = /:\d+\/lookup\/\w+$/;
@@ -15,6 +16,8 @@ test('lookup entry', async ({ page }) => {
     await page.getByRole('button', { name: 'Save to Garage' }).waitFor();
     await page.getByRole('button', { name: 'Back' }).click();
   }
+  await addVehicle(page, { nickname: 'Daily car', regNo: 'MH12AB1234' });
+  await page.goto('/lookup');
   await page.getByRole('textbox', { name: 'Registration number' }).fill('MH12AB');
   await captureScreen(page, 'lookup-entry-recent');
 });
@@ -26,7 +29,7 @@ test('lookup result', async ({ page, setOffline }) => {
   await setOffline(true);
   await captureScreen(page, 'lookup-result-offline');
   await setOffline(false);
-  await page.getByText('Copy number').scrollIntoViewIfNeeded();
+  await page.getByRole('button', { name: /^Before you buy/ }).click();
   await captureScreen(page, 'lookup-result-checks');
   await page.getByRole('button', { name: /2 fines pending/ }).click();
   await captureScreen(page, 'lookup-result-fines');
@@ -37,6 +40,10 @@ test('lookup samples', async ({ page }) => {
     electric: 'MH14KT5678',
     expired: 'UP32DN6060',
     truck: 'HR55AK9021',
+    rickshaw: 'MH02EW3344',
+    cng: 'GJ01RX7788',
+    scooter: 'KA01JE4500',
+    delhi: 'DL3CAB4321',
     unknown: 'BR01PA1100',
     unchecked: 'KL07DB2020',
   };

@@ -7,6 +7,7 @@ import {
   calculateVehicleAge,
   findAgeStart,
   findStartDateError,
+  formatShortVehicleAge,
   formatVehicleAge,
   getAnniversaryDate,
 } from './vehicleAge';
@@ -173,4 +174,12 @@ describe('time zones', () => {
   test('a saved date reads the same after a move to Chicago', () => {
     expect(runInTimeZone('America/Chicago', () => formatDate('2026-03-01'))).toBe('1 Mar 2026');
   });
+});
+
+test.each([
+  ['2019-03-05', '7 yr 10 mo'],
+  ['2020-01-10', '7 years'],
+  ['2026-03-05', '10 months'],
+])('formatShortVehicleAge from %s to 2027-01-10 is %s', (startDate, expected) => {
+  expect(formatShortVehicleAge(calculateVehicleAge(startDate, '2027-01-10'))).toBe(expected);
 });

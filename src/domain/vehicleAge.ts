@@ -32,6 +32,12 @@ export function formatVehicleAge({ years, months, days, totalMonths }: VehicleAg
     .join(' ');
 }
 
+/** "7 yr 10 mo", for a tile. */
+export function formatShortVehicleAge(age: VehicleAge): string {
+  const { years, months } = age;
+  return years > 0 && months > 0 ? `${years} yr ${months} mo` : formatVehicleAge(age);
+}
+
 export type AgeStart = { date: string; basis: 'registration' | 'purchase' };
 
 /** The date that a Garage vehicle's age counts from: its registration, else its purchase. */

@@ -5,7 +5,7 @@ import { StyleSheet } from 'react-native';
 import { formatRegistrationNumber } from '@/domain/registration';
 import { formatMakeAndModel } from '@/domain/vehicle';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
-import type { StoredLookup } from '@/hooks/useLookup';
+import type { StoredLookup } from '@/services/cache/storedLookups';
 import { formatRelativeDate, toCalendarDate } from '@/utils/dates';
 
 import { Icon } from '../base/Icon';

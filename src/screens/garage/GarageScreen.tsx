@@ -1,6 +1,6 @@
-import { useNavigation } from '@react-navigation/native';
-import { FlashList } from '@shopify/flash-list';
-import type { ReactNode } from 'react';
+import { useNavigation, useScrollToTop } from '@react-navigation/native';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { type ReactNode, useRef } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Text } from '@/components/base/Text';
@@ -12,7 +12,7 @@ import type { GarageVehicle } from '@/domain/vehicle';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
 import { useExpenseSummaryQuery } from '@/hooks/useExpenses';
-import { useGarageAttention } from '@/hooks/useGarageAttention';
+import { useGarageAttention, type VehicleAttention } from '@/hooks/useGarageAttention';
 import { useVehiclesQuery } from '@/hooks/useVehicles';
 import { SPACING } from '@/theme/metrics';
 import { formatDate } from '@/utils/dates';
@@ -47,8 +47,11 @@ export function GarageScreen(): ReactNode {
 
 function VehicleList({ vehicles }: { vehicles: GarageVehicle[] }): ReactNode {
   const navigation = useNavigation();
+  const listRef = useRef<FlashListRef<VehicleAttention>>(null);
+  useScrollToTop(listRef);
   return (
     <FlashList
+      ref={listRef}
       data={useGarageAttention(vehicles)}
       keyExtractor={({ vehicle }) => vehicle.id}
       renderItem={({ item }) => <GarageCard {...item} />}

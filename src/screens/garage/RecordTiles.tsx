@@ -5,7 +5,12 @@ import { QuickTile } from '@/components/controls/QuickTile';
 import { TileGrid } from '@/components/layout/TileGrid';
 import { formatPendingAmount, summarizeChallans } from '@/domain/challans';
 import type { Vehicle } from '@/domain/vehicle';
-import { calculateVehicleAge, findAgeStart, formatVehicleAge } from '@/domain/vehicleAge';
+import {
+  calculateVehicleAge,
+  findAgeStart,
+  formatShortVehicleAge,
+  formatVehicleAge,
+} from '@/domain/vehicleAge';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
 import { useStoredLookup } from '@/hooks/useLookup';
@@ -59,17 +64,17 @@ function AgeTile({ vehicle }: VehicleProps): ReactNode {
   const navigation = useNavigation();
   const currentDate = useCurrentDate();
   const start = findAgeStart(vehicle);
-  const hasAge = start !== null && start.date <= currentDate;
+  const age = start && start.date <= currentDate && calculateVehicleAge(start.date, currentDate);
+  const title = start?.basis === 'purchase' ? 'Since purchase' : 'Age';
   return (
     <QuickTile
-      title={start?.basis === 'purchase' ? 'Since purchase' : 'Age'}
-      subtitle={
-        hasAge ? formatVehicleAge(calculateVehicleAge(start.date, currentDate)) : 'Add a date'
-      }
+      title={title}
+      subtitle={age ? formatShortVehicleAge(age) : 'Add a date'}
+      accessibilityLabel={age ? `${title}, ${formatVehicleAge(age)}` : undefined}
       icon="calendar-clock"
       tone="violet"
       onPress={() =>
-        navigation.navigate(hasAge ? 'VehicleAge' : 'VehicleForm', { vehicleId: vehicle.id })
+        navigation.navigate(age ? 'VehicleAge' : 'VehicleForm', { vehicleId: vehicle.id })
       }
     />
   );

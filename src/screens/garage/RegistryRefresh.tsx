@@ -1,4 +1,3 @@
-import { useMutation } from '@tanstack/react-query';
 import type { ComponentProps, ReactNode } from 'react';
 import { ActivityIndicator } from 'react-native';
 
@@ -8,33 +7,23 @@ import { ListRow } from '@/components/controls/ListRow';
 import { Banner } from '@/components/feedback/Banner';
 import { FAILURE_MESSAGES } from '@/components/lookup/failureMessages';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
-import { useGarageSync } from '@/hooks/useGarageSync';
-import { useLookupQuery } from '@/hooks/useLookup';
-import { ApiError } from '@/services/api/apiError';
+import { type GarageUpdate, useLookupQuery } from '@/hooks/useLookup';
+import { getApiErrorKind } from '@/services/api/apiError';
+import type { LookupResult } from '@/services/api/lookupApi';
 import { useColors } from '@/theme/useTheme';
 import { formatDateTime } from '@/utils/dates';
 
-type RefreshOutcome = { changes: string[]; areFinesChecked: boolean };
+type BannerProps = ComponentProps<typeof Banner>;
 
 /** Looks the plate up when pressed, updates the vehicle, and says what changed. */
 export function RegistryRefresh({ regNo }: { regNo: string }): ReactNode {
   const colors = useColors();
   const currentDate = useCurrentDate();
-  const { data: storedResult, dataUpdatedAt, refetch } = useLookupQuery(regNo, { isManual: true });
-  const syncGarage = useGarageSync();
-  const refreshMutation = useMutation({
-    mutationFn: async (previousResult: typeof storedResult): Promise<RefreshOutcome> => {
-      const { isSuccess, data, error } = await refetch({ cancelRefetch: false });
-      if (!isSuccess) throw error;
-      return {
-        changes: await syncGarage(data, previousResult),
-        areFinesChecked: data.areChallansAvailable !== false,
-      };
-    },
-  });
-  const { isPending, data: outcome, error } = refreshMutation;
-  const checkText = storedResult
-    ? `Checked ${formatDateTime(dataUpdatedAt, currentDate)}`
+  const { query, garageUpdate } = useLookupQuery(regNo, { isManual: true });
+  const { data: result, isFetching } = query;
+  const hasFailed = query.isError && query.isFetchedAfterMount && !isFetching;
+  const checkText = result
+    ? `Checked ${formatDateTime(query.dataUpdatedAt, currentDate)}`
     : 'Get its latest dates and fines';
 
   return (
@@ -42,39 +31,38 @@ export function RegistryRefresh({ regNo }: { regNo: string }): ReactNode {
       <ListCard>
         <ListRow
           title="Refresh from the registry"
-          subtitle={isPending ? 'Checking…' : checkText}
+          subtitle={isFetching ? 'Checking…' : checkText}
           leading={<IconSquare icon="cloud-search-outline" />}
-          trailing={isPending && <ActivityIndicator color={colors.textSecondary} />}
-          trailingIcon={isPending ? null : 'refresh'}
-          onPress={() => !isPending && refreshMutation.mutate(storedResult)}
+          trailing={isFetching && <ActivityIndicator color={colors.textSecondary} />}
+          trailingIcon={isFetching ? null : 'refresh'}
+          onPress={() => query.refetch({ cancelRefetch: false })}
         />
       </ListCard>
-      {outcome && <Banner {...describeOutcome(outcome)} />}
-      {error && (
-        <Banner
-          tone="amber"
-          icon="cloud-alert"
-          title={
-            error instanceof ApiError
-              ? FAILURE_MESSAGES[error.kind].title
-              : 'Couldn’t save the update'
-          }
-          message="Your dates are unchanged. Tap a paper above to set its date yourself."
-        />
+      {hasFailed ? (
+        <Banner {...describeFailure(FAILURE_MESSAGES[getApiErrorKind(query.error)].title)} />
+      ) : (
+        garageUpdate &&
+        result &&
+        !isFetching && <Banner {...describeUpdate(garageUpdate, result)} />
       )}
     </>
   );
 }
 
-function describeOutcome({
-  changes,
-  areFinesChecked,
-}: RefreshOutcome): ComponentProps<typeof Banner> {
-  if (!areFinesChecked) {
-    const message = changes.join('\n') || 'No dates changed.';
+function describeFailure(title: string): BannerProps {
+  const message = 'Your dates are unchanged. Tap a paper above to set its date yourself.';
+  return { tone: 'amber', icon: 'cloud-alert', title, message };
+}
+
+function describeUpdate(update: GarageUpdate, result: LookupResult): BannerProps {
+  if (!update.isSaved) return describeFailure('Couldn’t save the update');
+
+  const changesText = update.changes.join('\n');
+  if (result.areChallansAvailable === false) {
+    const message = changesText || 'No dates changed.';
     return { tone: 'amber', icon: 'cloud-alert', title: 'Fines could not be checked', message };
   }
-  return changes.length > 0
-    ? { tone: 'blue', icon: 'update', title: 'What changed', message: changes.join('\n') }
+  return changesText
+    ? { tone: 'blue', icon: 'update', title: 'What changed', message: changesText }
     : { tone: 'neutral', icon: 'check', title: 'Nothing has changed' };
 }

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { Image } from 'expo-image';
 import { type ReactNode, useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { HeroSurface } from '@/components/base/HeroSurface';
@@ -10,6 +10,7 @@ import { Column, Row } from '@/components/base/Stack';
 import { Text } from '@/components/base/Text';
 import { CityPickerSheet } from '@/components/city/CityPickerSheet';
 import { Chip } from '@/components/controls/Chip';
+import { OverscrollFill } from '@/components/layout/OverscrollFill';
 import { PlateSearchFeedback } from '@/components/lookup/PlateSearchFeedback';
 import { PlateInput } from '@/components/plate/PlateInput';
 import { usePlateSearch } from '@/hooks/usePlateSearch';
@@ -26,30 +27,35 @@ export function HomeHero(): ReactNode {
   const isEmpty = search.text === '';
 
   return (
-    <HeroSurface style={[styles.hero, { paddingTop }]}>
-      <Rings diameters={[400, 290, 180]} x="94%" y={70} />
-      <Row gap={6} justify="space-between">
-        <Row gap={2}>
-          <Image source={require('@assets/images/logo.webp')} style={styles.logo} alt="" />
-          <Text variant="title2">Pahiya</Text>
+    <View style={styles.hero}>
+      <OverscrollFill />
+      <HeroSurface style={[styles.surface, { paddingTop }]}>
+        <Rings diameters={[400, 290, 180]} x="94%" y={70} />
+        <Row gap={6} justify="space-between">
+          <Row gap={2}>
+            <Image source={require('@assets/images/logo.webp')} style={styles.logo} alt="" />
+            <Text variant="title2">Pahiya</Text>
+          </Row>
+          <CityChip />
         </Row>
-        <CityChip />
-      </Row>
-      <Column gap={2}>
-        <Text variant="display" role="heading">
-          Check any vehicle
-        </Text>
-        <Text color="secondary">Registration, insurance and fines in seconds</Text>
-      </Column>
-      <PlateInput
-        hasSearchButton
-        value={search.text}
-        onChangeText={search.setText}
-        onSubmit={isEmpty ? () => navigation.navigate('Lookup') : search.submit}
-        hasError={search.error !== null}
-      />
-      {!isEmpty && <PlateSearchFeedback search={search} />}
-    </HeroSurface>
+        <Column gap={2}>
+          <Text variant="display" role="heading">
+            Check any vehicle
+          </Text>
+          <Text color="secondary">Registration, insurance and fines in seconds</Text>
+        </Column>
+        <PlateInput
+          hasSearchButton
+          // This field has no clear button, so typing replaces the last number.
+          selectTextOnFocus
+          value={search.text}
+          onChangeText={search.setText}
+          onSubmit={isEmpty ? () => navigation.navigate('Lookup') : search.submit}
+          hasError={search.error !== null}
+        />
+        {!isEmpty && <PlateSearchFeedback search={search} />}
+      </HeroSurface>
+    </View>
   );
 }
 
@@ -74,13 +80,11 @@ function CityChip(): ReactNode {
 
 const styles = StyleSheet.create({
   hero: {
-    gap: 13,
     marginTop: -SPACING.contentTop,
     marginHorizontal: -SPACING.gutter,
     marginBottom: -CARD_OVERLAP - SPACING.cardGap,
-    paddingHorizontal: SPACING.gutter,
-    paddingBottom: CARD_OVERLAP + 16,
   },
+  surface: { gap: 13, paddingHorizontal: SPACING.gutter, paddingBottom: CARD_OVERLAP + 16 },
   logo: { width: 40, height: 40, marginLeft: -9 },
   cityChip: { flexShrink: 1 },
 });

@@ -14,6 +14,7 @@ import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
 import { StoryRail } from '@/components/stories/StoryRail';
 import { useHeroScroll } from '@/hooks/useHeroScroll';
 import { QUERY_SCOPE } from '@/services/cache/queryCache';
+import { FIXED_COLORS } from '@/theme/colors';
 import { useColors } from '@/theme/useTheme';
 
 import { HomeHero } from './HomeHero';
@@ -21,26 +22,36 @@ import { PartnersCard } from './PartnersCard';
 import { RecentChecks } from './RecentChecks';
 import { ShortcutTiles } from './ShortcutTiles';
 
+/** The hero's height below the status bar, which stays dark until the hero has passed under it. */
+const HERO_HEIGHT = 280;
+
 export function HomeScreen(): ReactNode {
   const queryClient = useQueryClient();
-  const backgroundColor = useColors().background;
+  const colors = useColors();
   const statusBarHeight = useSafeAreaInsets().top;
-  const { isCollapsed, scrollProps } = useHeroScroll();
+  const heroTop = useHeroScroll();
+  const heroBottom = useHeroScroll(HERO_HEIGHT);
+  const backgroundColor = heroBottom.isCollapsed ? colors.background : FIXED_COLORS.navy;
   const scrollViewRef = useRef<ScrollView>(null);
   useScrollToTop(scrollViewRef);
 
   return (
-    <Screen overlayStatusBar={isCollapsed ? 'auto' : 'light'}>
+    <Screen overlayStatusBar={heroBottom.isCollapsed ? 'auto' : 'light'}>
       <ScreenScrollView
         ref={scrollViewRef}
         keyboardDismissMode="on-drag"
         refreshControl={
           <PullToRefresh
+            isOverHero
             progressViewOffset={statusBarHeight}
             onRefresh={() => queryClient.invalidateQueries({ queryKey: [QUERY_SCOPE.content] })}
           />
         }
-        {...scrollProps}
+        {...heroTop.scrollProps}
+        onScroll={(event) => {
+          heroTop.scrollProps.onScroll(event);
+          heroBottom.scrollProps.onScroll(event);
+        }}
       >
         <HomeHero />
         <Entrance index={0}>
@@ -57,7 +68,7 @@ export function HomeScreen(): ReactNode {
         <StoryRail />
         <PartnersCard />
       </ScreenScrollView>
-      {isCollapsed && (
+      {heroTop.isCollapsed && (
         <View style={[styles.statusBarBackdrop, { height: statusBarHeight, backgroundColor }]} />
       )}
     </Screen>

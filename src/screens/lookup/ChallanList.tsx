@@ -33,7 +33,7 @@ export function ChallanListHeader({ result }: { result: LookupResult }): ReactNo
   const colors = useColors();
   const { formatRupees } = useCurrency();
   const summary = summarizeChallans(result);
-  if (!summary || result.challans.length === 0) return null;
+  if (!summary) return null;
 
   const tone = summary.pendingCount > 0 ? 'red' : 'green';
   return (

@@ -1,10 +1,9 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import type { UseQueryResult } from '@tanstack/react-query';
 import { type ReactNode, useMemo, useRef } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Column } from '@/components/base/Stack';
-import { Banner } from '@/components/feedback/Banner';
 import { PullToRefresh } from '@/components/feedback/PullToRefresh';
 import { Screen } from '@/components/layout/Screen';
 import { ScreenFooter } from '@/components/layout/ScreenFooter';
@@ -20,6 +19,7 @@ import { listDocuments } from '@/domain/validity';
 import { formatMakeAndModel } from '@/domain/vehicle';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
 import { useHeroScroll } from '@/hooks/useHeroScroll';
+import type { GarageUpdate } from '@/hooks/useLookup';
 import { useVehicleByRegNo } from '@/hooks/useVehicles';
 import type { LookupResult } from '@/services/api/lookupApi';
 import { HEADER_HEIGHT, SPACING } from '@/theme/metrics';
@@ -29,29 +29,30 @@ import { ChallanListHeader, ChallanRow } from './ChallanList';
 import { Disclaimer } from './Disclaimer';
 import { FinesSummary } from './FinesSummary';
 import { GarageButton } from './GarageButton';
+import { GarageUpdateBanner } from './GarageUpdateBanner';
 import { LookupHeader } from './LookupHeader';
 import { NextSteps } from './NextSteps';
 import { PurchaseChecksCard, PurchaseVerdictBadge } from './PurchaseChecksCard';
 import { RecordDetails } from './RecordDetails';
 import { StoredResultBanner } from './StoredResultBanner';
 
-/** The height of what `ChallanListHeader` draws above the first row. */
-const CHALLAN_HEADER_HEIGHT = 150;
-
 type LookupReportProps = {
   result: LookupResult;
   query: UseQueryResult<LookupResult>;
-  garageChanges: string[];
+  garageUpdate: GarageUpdate | null;
 };
 
 /** A lookup result. The fines are the list's rows, since a vehicle can have hundreds. */
-export function LookupReport({ result, query, garageChanges }: LookupReportProps): ReactNode {
+export function LookupReport({ result, query, garageUpdate }: LookupReportProps): ReactNode {
   const { regNo } = result;
   const currentDate = useCurrentDate();
   const garageVehicle = useVehicleByRegNo(regNo);
   const headerHeight = useSafeAreaInsets().top + HEADER_HEIGHT;
   const { isCollapsed, scrollProps } = useHeroScroll();
   const listRef = useRef<FlashListRef<Challan>>(null);
+  const overviewRef = useRef<View>(null);
+  const checksRef = useRef<View>(null);
+  const finesRef = useRef<View>(null);
   const challans = useMemo(() => sortChallans(result.challans), [result.challans]);
   const purchaseChecks = useMemo(
     () => listPurchaseChecks(result, currentDate),
@@ -59,18 +60,30 @@ export function LookupReport({ result, query, garageChanges }: LookupReportProps
   );
   const isElectric = result.fuel === 'electric';
 
-  function scrollToFines(): void {
-    const firstRowOffset = listRef.current?.getFirstItemOffset() ?? 0;
-    const offset = firstRowOffset - CHALLAN_HEADER_HEIGHT - headerHeight;
-    listRef.current?.scrollToOffset({ offset, animated: true });
+  // Each request counts against the gateway's limits, so a pull joins one that is under way.
+  const refresh = (): Promise<unknown> => query.refetch({ cancelRefetch: false });
+
+  function scrollToSection(section: View | null): void {
+    if (!overviewRef.current) return;
+    section?.measureLayout(overviewRef.current, (_x, y) =>
+      listRef.current?.scrollToOffset({
+        offset: y - headerHeight - SPACING.cardGap,
+        animated: true,
+      }),
+    );
   }
 
   const overview = (
-    <Column gap={SPACING.cardGap}>
+    <View ref={overviewRef} style={styles.stack}>
       <VehicleHero
         regNo={regNo}
         isElectric={isElectric}
-        badge={<PurchaseVerdictBadge checks={purchaseChecks} />}
+        badge={
+          <PurchaseVerdictBadge
+            checks={purchaseChecks}
+            onPress={() => scrollToSection(checksRef.current)}
+          />
+        }
       >
         <HeroVehicle
           bodyType={garageVehicle?.bodyType ?? inferBodyType(result)}
@@ -78,25 +91,24 @@ export function LookupReport({ result, query, garageChanges }: LookupReportProps
         />
       </VehicleHero>
       <StoredResultBanner query={query} />
-      {garageChanges.length > 0 && (
-        <Banner
-          tone="blue"
-          icon="garage-variant"
-          title="Since your last check"
-          message={garageChanges.join('\n')}
-        />
-      )}
+      {garageUpdate && <GarageUpdateBanner update={garageUpdate} />}
       <ValidityCards
         documents={listDocuments(result, currentDate)}
         unknownCaption="Not on record"
       />
-      <FinesSummary result={result} onShowFines={scrollToFines} />
+      <FinesSummary result={result} onShowFines={() => scrollToSection(finesRef.current)} />
       <RecordDetails result={result} />
       <Disclaimer sourceName={result.sourceName} />
-      <PurchaseChecksCard checks={purchaseChecks} />
+      <View ref={checksRef} style={styles.stack}>
+        <PurchaseChecksCard checks={purchaseChecks} />
+      </View>
       <NextSteps result={result} receivedAt={query.dataUpdatedAt} />
-      <ChallanListHeader result={result} />
-    </Column>
+      {challans.length > 0 && (
+        <View ref={finesRef} style={styles.stack}>
+          <ChallanListHeader result={result} />
+        </View>
+      )}
+    </View>
   );
 
   return (
@@ -106,7 +118,7 @@ export function LookupReport({ result, query, garageChanges }: LookupReportProps
         subtitle={`Checked ${formatDateTime(query.dataUpdatedAt, currentDate)}`}
         collapsedContent={isCollapsed && <NumberPlate regNo={regNo} isElectric={isElectric} />}
         isRefreshing={query.isFetching}
-        onRefresh={() => query.refetch()}
+        onRefresh={refresh}
       />
       <FlashList
         ref={listRef}
@@ -123,7 +135,7 @@ export function LookupReport({ result, query, garageChanges }: LookupReportProps
         maintainVisibleContentPosition={{ disabled: true }}
         contentContainerStyle={useContentPadding({ hasFooter: true })}
         refreshControl={
-          <PullToRefresh onRefresh={query.refetch} progressViewOffset={headerHeight} />
+          <PullToRefresh isOverHero onRefresh={refresh} progressViewOffset={headerHeight} />
         }
         {...scrollProps}
       />
@@ -133,3 +145,7 @@ export function LookupReport({ result, query, garageChanges }: LookupReportProps
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  stack: { gap: SPACING.cardGap },
+});

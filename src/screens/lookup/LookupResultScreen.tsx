@@ -7,15 +7,13 @@ import { getApiErrorKind } from '@/services/api/apiError';
 import { LookupFailure } from './LookupFailure';
 import { LookupLoading } from './LookupLoading';
 import { LookupReport } from './LookupReport';
-import { useFreshResultHandler } from './useFreshResultHandler';
 
 export function LookupResultScreen({ route }: RootScreenProps<'LookupResult'>): ReactNode {
   const { regNo } = route.params;
-  const query = useLookupQuery(regNo);
-  const garageChanges = useFreshResultHandler(query);
+  const { query, garageUpdate } = useLookupQuery(regNo);
 
   if (query.data) {
-    return <LookupReport result={query.data} query={query} garageChanges={garageChanges} />;
+    return <LookupReport result={query.data} query={query} garageUpdate={garageUpdate} />;
   }
   if (query.isError && !query.isFetching) {
     return (

@@ -9,14 +9,13 @@ import { ScreenHeader } from '@/components/layout/ScreenHeader';
 import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
 import { SectionHeader } from '@/components/layout/SectionHeader';
 import { PlateSearchFeedback } from '@/components/lookup/PlateSearchFeedback';
-import { RecentLookupRow } from '@/components/lookup/RecentLookupRow';
 import { NumberPlate } from '@/components/plate/NumberPlate';
 import { PlateInput } from '@/components/plate/PlateInput';
-import { type StoredLookup, useStoredLookups } from '@/hooks/useLookup';
+import { useStoredLookups } from '@/hooks/useLookup';
 import { usePlateSearch } from '@/hooks/usePlateSearch';
-import { useServices } from '@/hooks/useServices';
 import type { RootScreenProps } from '@/navigation/types';
-import { showToast } from '@/store/toastStore';
+
+import { StoredLookups } from './StoredLookups';
 
 export function LookupScreen({ route }: RootScreenProps<'Lookup'>): ReactNode {
   const input = route.params?.input;
@@ -41,41 +40,12 @@ function LookupForm({ initialInput }: { initialInput?: string }): ReactNode {
           hasError={search.error !== null}
         />
         <PlateSearchFeedback search={search} />
-        {needsExamples ? <PlateExamples /> : <RecentLookups lookups={lookups} />}
+        {needsExamples ? <PlateExamples /> : <StoredLookups lookups={lookups} />}
       </ScreenScrollView>
       <ScreenFooter isPlain>
         <Button label="Check vehicle" icon="magnify" onPress={search.submit} />
       </ScreenFooter>
     </Screen>
-  );
-}
-
-function RecentLookups({ lookups }: { lookups: StoredLookup[] }): ReactNode {
-  const { cache } = useServices();
-  function removeLookups(regNo?: string): void {
-    cache.removeLookups(regNo).catch(() => showToast({ message: 'Couldn’t remove. Try again.' }));
-  }
-
-  return (
-    <>
-      <SectionHeader
-        title="Recent"
-        action={{
-          label: 'Clear',
-          accessibilityLabel: 'Clear recent',
-          onPress: () => removeLookups(),
-        }}
-      />
-      <ListCard>
-        {lookups.map((lookup) => (
-          <RecentLookupRow
-            key={lookup.result.regNo}
-            lookup={lookup}
-            onRemove={() => removeLookups(lookup.result.regNo)}
-          />
-        ))}
-      </ListCard>
-    </>
   );
 }
 

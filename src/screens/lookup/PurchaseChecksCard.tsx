@@ -1,8 +1,10 @@
 import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { Badge } from '@/components/base/Badge';
 import { ListCard } from '@/components/base/Card';
 import { Icon, type IconName } from '@/components/base/Icon';
+import { Touchable } from '@/components/base/Touchable';
 import { ListRow } from '@/components/controls/ListRow';
 import { SectionHeader } from '@/components/layout/SectionHeader';
 import {
@@ -11,6 +13,7 @@ import {
   summarizePurchaseChecks,
 } from '@/domain/purchaseChecks';
 import type { Tone } from '@/theme/colors';
+import { MIN_TARGET_SIZE } from '@/theme/metrics';
 
 const STATUS_STYLES: Record<CheckStatus, { icon: IconName; tone: Tone }> = {
   problem: { icon: 'alert-octagon', tone: 'red' },
@@ -21,9 +24,17 @@ const STATUS_STYLES: Record<CheckStatus, { icon: IconName; tone: Tone }> = {
 
 type PurchaseChecksProps = { checks: PurchaseCheck[] };
 
-export function PurchaseVerdictBadge({ checks }: PurchaseChecksProps): ReactNode {
+/** The summary of `checks`, which leads to the list of them. */
+export function PurchaseVerdictBadge({
+  checks,
+  onPress,
+}: PurchaseChecksProps & { onPress: () => void }): ReactNode {
   const { status, label } = summarizePurchaseChecks(checks);
-  return <Badge label={label} {...STATUS_STYLES[status]} />;
+  return (
+    <Touchable aria-label={`Before you buy: ${label}`} onPress={onPress} style={styles.verdict}>
+      <Badge label={label} trailingIcon="chevron-down" {...STATUS_STYLES[status]} />
+    </Touchable>
+  );
 }
 
 export function PurchaseChecksCard({ checks }: PurchaseChecksProps): ReactNode {
@@ -43,3 +54,7 @@ export function PurchaseChecksCard({ checks }: PurchaseChecksProps): ReactNode {
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  verdict: { minHeight: MIN_TARGET_SIZE, paddingTop: 6 },
+});

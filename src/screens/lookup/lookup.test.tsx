@@ -3,7 +3,7 @@ import { buildVehicle } from '@dev/testing/factories';
 import { enterText, press } from '@dev/testing/interactions';
 import { setUpTestApp } from '@dev/testing/testApp';
 import { FlashList } from '@shopify/flash-list';
-import { act, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import * as Clipboard from 'expo-clipboard';
 import { RefreshControl } from 'react-native';
 
@@ -84,6 +84,17 @@ describe('entering a number', () => {
 
     expect(screen.getByText('Karnataka')).toBeOnTheScreen();
     expect(screen.getByText('Bengaluru South')).toBeOnTheScreen();
+  });
+
+  test('an edit inside the number is regrouped only when the field loses focus', async () => {
+    await app.launch('lookup/MH121234');
+    const input = screen.getByLabelText('Registration number');
+
+    await enterText('Registration number', 'MH 12 A1234');
+    expect(input).toHaveDisplayValue('MH 12 A1234');
+    fireEvent(input, 'blur');
+
+    expect(input).toHaveDisplayValue('MH 12 A 1234');
   });
 
   test('a deep link fills in the number without looking it up', async () => {
@@ -267,17 +278,53 @@ describe('the result', () => {
       'https://echallan.parivahan.gov.in/index/challan-services',
     );
   });
+});
 
-  test('a fresh result updates the saved vehicle with that plate', async () => {
-    await app.seed((database) => saveVehicle(database, buildVehicle({ regNo: 'MH12AB1234' })));
-    answerWith({ insuranceUpto: '2028-03-04' });
+describe('a saved vehicle with the plate', () => {
+  const readInsuranceDate = async () =>
+    (await app.querySql('SELECT * FROM vehicles'))[0].insuranceUpto;
 
+  beforeEach(() =>
+    app.seed((database) => saveVehicle(database, buildVehicle({ regNo: 'MH12AB1234' }))),
+  );
+
+  test('is updated by a fresh result, which says what changed', async () => {
     await storeResult();
 
-    await waitFor(async () =>
-      expect(await app.querySql('SELECT insuranceUpto FROM vehicles')).toEqual([
-        { insuranceUpto: '2028-03-04' },
-      ]),
-    );
+    expect(screen.getByText(/Insurance date added: 4 Mar 2025/)).toBeOnTheScreen();
+    expect(await readInsuranceDate()).toBe('2025-03-04');
+  });
+
+  test('is updated by a result that arrives after the user has left', async () => {
+    app.standIn.setBehavior('/lookup', { delayMs: 1500 });
+    await openResult();
+
+    await press('Back');
+
+    await waitFor(async () => expect(await readInsuranceDate()).toBe('2025-03-04'));
+  });
+
+  test('that cannot be updated is reported beside the result', async () => {
+    await app.launch('lookup');
+    await app.querySql('PRAGMA query_only = ON');
+
+    await submitPlate('MH12AB1234');
+
+    expect(await screen.findByText('Couldn’t update your Garage')).toBeOnTheScreen();
+    expect(screen.getByText('R*** S*****')).toBeOnTheScreen();
+  });
+
+  test('keeps its fines when the recent lookups are cleared', async () => {
+    await storeResult();
+    answerWith({ regNo: 'KA05MN1234' });
+    await openResult('KA05MN1234');
+    await screen.findByText('R*** S*****');
+    await press('Back');
+
+    await press('Clear recent');
+    await waitFor(() => expect(screen.queryByText('Recent')).toBeNull());
+    await app.launch('vehicles/daily-car');
+
+    expect(await screen.findByLabelText('Fines, ₹500 pending')).toBeOnTheScreen();
   });
 });

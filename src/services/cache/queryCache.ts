@@ -20,8 +20,7 @@ const CONTENT_STALE_TIME_MS = 5 * 60 * 1000;
 
 export type QueryCache = {
   queryClient: QueryClient;
-  /** Removes one stored lookup result, or all of them when `regNo` is omitted. */
-  removeLookups(regNo?: string): Promise<void>;
+  removeLookups(regNos: string[]): Promise<void>;
   /** Removes every stored server response. */
   clear(): Promise<void>;
 };
@@ -60,10 +59,12 @@ export async function createQueryCache(cacheDatabase: Database): Promise<QueryCa
 
   await lookupPersister.restoreQueries(queryClient);
 
-  async function removeLookups(regNo?: string): Promise<void> {
-    const queryKey = regNo ? [QUERY_SCOPE.lookup, regNo] : [QUERY_SCOPE.lookup];
-    await lookupPersister.removeQueries({ queryKey });
-    queryClient.removeQueries({ queryKey });
+  async function removeLookups(regNos: string[]): Promise<void> {
+    for (const regNo of regNos) {
+      const queryKey = [QUERY_SCOPE.lookup, regNo];
+      await lookupPersister.removeQueries({ queryKey });
+      queryClient.removeQueries({ queryKey });
+    }
   }
 
   async function clear(): Promise<void> {
