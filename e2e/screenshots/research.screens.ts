@@ -22,6 +22,8 @@ test('groups and search', async ({ page, setOffline }) => {
   await searchCatalog(page, 'splendour');
   await captureScreen(page, 'research-search-other-segment');
 
+  await searchCatalog(page, 'new swift vxi');
+  await captureScreen(page, 'research-search-reduced');
   await addToCompare(page, ['Kia Seltos', 'Mahindra Thar']);
   await page.getByRole('tab', { name: 'Most searched' }).click();
   await setOffline(true);

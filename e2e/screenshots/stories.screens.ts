@@ -1,5 +1,6 @@
 import { captureScreen } from '../support/captureScreen';
 import { test } from '../support/fixtures';
+import { isApiUrl } from '../support/stack';
 import { getStoryCards, overrideStory } from '../support/stories';
 
 test('story list and reader', async ({ page, setOffline }) => {
@@ -66,4 +67,14 @@ test('first launch without a network', async ({ page, setOffline }) => {
   await page.mouse.move(180, 400);
   await page.mouse.wheel(0, 2000);
   await captureScreen(page, 'stories-state-rail-offline');
+});
+
+test('stories loading', async ({ page }) => {
+  await page.route(isApiUrl, () => undefined);
+  await page.goto('/stories/gst-on-cars');
+  await page.getByRole('heading', { name: 'Story', exact: true }).waitFor();
+  await captureScreen(page, 'stories-state-reader-loading');
+  await page.goto('/stories');
+  await page.getByRole('tab', { name: 'Latest' }).waitFor();
+  await captureScreen(page, 'stories-state-list-loading');
 });

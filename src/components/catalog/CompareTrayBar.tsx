@@ -33,14 +33,21 @@ export function CompareTrayBar({ segment, variantIds }: CompareTrayBarProps): Re
   const { variants } = useComparedVariants(variantIds);
   // Stores the prices now, so that Compare has them even if the connection is lost first.
   useOnRoadPricesQuery(variantIds);
+  // A full tray overlaps its thumbnails further, to leave room for the count on a small phone.
+  const overlap = variants.length === MAX_COMPARED_VARIANTS ? 20 : 12;
   if (variantIds.length === 0) return null;
 
   return (
     <Entrance style={[styles.position, { bottom }]}>
       <HeroSurface style={styles.bar}>
-        <Row style={styles.thumbnails}>
+        <Row style={{ paddingLeft: overlap }}>
           {variants.map(({ id, model }) => (
-            <ModelImage key={id} model={model} height={THUMBNAIL_SIZE} style={styles.thumbnail} />
+            <ModelImage
+              key={id}
+              model={model}
+              height={THUMBNAIL_SIZE}
+              style={[styles.thumbnail, { marginLeft: -overlap }]}
+            />
           ))}
         </Row>
         <Column fill accessible aria-live="polite">
@@ -77,10 +84,8 @@ const styles = StyleSheet.create({
     padding: 8,
     borderRadius: RADII.pill,
   },
-  thumbnails: { paddingLeft: 12 },
   thumbnail: {
     width: THUMBNAIL_SIZE,
-    marginLeft: -12,
     borderRadius: THUMBNAIL_SIZE / 2,
     borderWidth: 2,
     borderColor: FIXED_COLORS.navy,

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
+import { type StyleProp, StyleSheet, useWindowDimensions, type ViewStyle } from 'react-native';
 
 import { isUpcoming } from '@/domain/catalog';
 import { useCurrency } from '@/hooks/useCurrency';
@@ -13,6 +13,10 @@ import { ExpectedBadge } from './ExpectedBadge';
 import { ModelImage } from './ModelImage';
 import { formatCardLabel } from './modelText';
 import { useOpenModel } from './useOpenModel';
+
+const MAX_CARD_WIDTH = 164;
+/** The gutter, two gaps and the edge of a third card, which shows that the rail scrolls. */
+const RESERVED_WIDTH = 56;
 
 type ModelRailCardProps = {
   model: Model;
@@ -31,13 +35,14 @@ export function ModelRailCard({
 }: ModelRailCardProps): ReactNode {
   const openModel = useOpenModel();
   const { formatShortRupees } = useCurrency();
+  const width = Math.min((useWindowDimensions().width - RESERVED_WIDTH) / 2, MAX_CARD_WIDTH);
   const price =
     model.priceMin === null ? 'Price not listed' : `From ${formatShortRupees(model.priceMin)}`;
   return (
     <Touchable
       aria-label={formatCardLabel(model, [isUpcoming(model) ? 'upcoming' : price])}
       onPress={() => openModel(model.id)}
-      style={[useCardStyle(), styles.card, style]}
+      style={[useCardStyle(), styles.card, { width }, style]}
     >
       <ModelImage model={model} height={imageHeight} />
       <Column gap={1} style={styles.text}>
@@ -60,6 +65,6 @@ export function ModelRailCard({
 }
 
 const styles = StyleSheet.create({
-  card: { width: 164, padding: 5 },
+  card: { padding: 5 },
   text: { padding: 8 },
 });

@@ -5,6 +5,7 @@ import type { Segment } from '@/domain/catalog';
 
 import type { Option } from '../controls/option';
 import { SegmentedControl } from '../controls/SegmentedControl';
+import { useIsNarrowScreen } from './useIsNarrowScreen';
 
 const OPTIONS: Option<Segment>[] = [
   { value: 'car', label: 'Cars', icon: 'car-side' },
@@ -18,5 +19,8 @@ type SegmentSwitchProps = {
 };
 
 export function SegmentSwitch(props: SegmentSwitchProps): ReactNode {
-  return <SegmentedControl label="Cars or bikes" options={OPTIONS} {...props} />;
+  const options = useIsNarrowScreen()
+    ? OPTIONS.map(({ value, label }) => ({ value, label }))
+    : OPTIONS;
+  return <SegmentedControl label="Cars or bikes" options={options} {...props} />;
 }

@@ -67,7 +67,7 @@ export function FuelPricesCard({ city, days, latestDay }: FuelPricesCardProps): 
         onPress: () => navigation.navigate('FuelPrices'),
       }}
     >
-      <Row gap={12} align="stretch" style={styles.columns}>
+      <Row gap={8} align="stretch" style={styles.columns}>
         {columns.map((column, index) => (
           <Fragment key={column.fuel}>
             {index > 0 && <Divider isVertical />}

@@ -1,5 +1,5 @@
-import { type ReactNode, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { type ReactNode, useRef, useState } from 'react';
+import { type ScrollView, StyleSheet, View } from 'react-native';
 import Animated, {
   type SharedValue,
   useAnimatedScrollHandler,
@@ -45,8 +45,20 @@ export function ComparisonTable({
   const columnNames = variants.map(({ model, name }) => `${formatModelName(model)} ${name}`);
   const width = (columnWidth + COLUMN_GAP) * variants.length - COLUMN_GAP;
 
+  const scrollViewRef = useRef<ScrollView>(null);
+  const contentWidthRef = useRef<number>(undefined);
+
+  /** Brings an added column into view, and leaves no offset beyond the end after a removal. */
+  function scrollAfterResize(contentWidth: number): void {
+    const previousWidth = contentWidthRef.current ?? contentWidth;
+    contentWidthRef.current = contentWidth;
+    if (contentWidth !== previousWidth) scrollViewRef.current?.scrollToEnd();
+  }
+
   return (
     <Animated.ScrollView
+      ref={scrollViewRef}
+      onContentSizeChange={scrollAfterResize}
       horizontal
       bounces={false}
       showsHorizontalScrollIndicator={false}

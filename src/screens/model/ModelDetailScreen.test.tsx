@@ -238,11 +238,25 @@ describe('states', () => {
     app.standIn.setBehavior('/models/hyundai-creta', { status: 500 });
     await openModel('hyundai-creta');
     await screen.findByRole('heading', { name: 'Hyundai Creta' });
-    await screen.findByText('Something went wrong');
+    await screen.findByText('Couldn’t load the details');
     app.standIn.reset();
 
-    await press('Try again');
+    await press('Retry the details');
 
-    expect(await screen.findByText('Variants')).toBeOnTheScreen();
+    expect(await screen.findByText('Specifications')).toBeOnTheScreen();
+  });
+
+  test('offline, a model that was never opened shows the variants of the stored list', async () => {
+    await openModel('hyundai-creta');
+    await screen.findByText('Similar cars');
+    app.setIsOnline(false);
+
+    await app.launch('models/kia-seltos');
+
+    expect(
+      await screen.findByRole('radio', {
+        name: 'HTX Diesel, Diesel · Manual, ₹17 lakh ex-showroom',
+      }),
+    ).toBeOnTheScreen();
   });
 });

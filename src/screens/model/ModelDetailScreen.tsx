@@ -15,6 +15,7 @@ import type { RootScreenProps } from '@/navigation/types';
 import { QUERY_SCOPE } from '@/services/cache/queryCache';
 import { HEADER_HEIGHT } from '@/theme/metrics';
 
+import { ListedModelSections } from './ListedModelSections';
 import { getFooterLink, ModelFooter } from './ModelFooter';
 import { GALLERY_HEIGHT, ModelGallery } from './ModelGallery';
 import { ModelHeader } from './ModelHeader';
@@ -32,7 +33,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
   const { isCollapsed, scrollProps } = useHeroScroll(GALLERY_HEIGHT - HEADER_HEIGHT);
 
   const detail = query.data;
-  // The list's entry supplies the picture, name and price range until the details arrive.
+  // The list's entry supplies the picture, name and prices until the details arrive.
   const model = detail ?? listedModel;
   if (!model || isModelRemoved(query)) {
     return (
@@ -45,8 +46,8 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
     );
   }
 
-  const variant = detail?.variants.find(({ id }) => id === variantId) ?? detail?.variants[0];
-  const link = detail && getFooterLink(detail);
+  const variant = findSelectedVariant(model.variants, variantId);
+  const link = getFooterLink(model);
   const hasFooter = variant !== undefined || link !== undefined;
   const refresh = (): Promise<unknown> =>
     Promise.all([
@@ -65,13 +66,32 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
         <ModelGallery model={model} />
         <ModelTitle model={model} />
         <StaleContentBanner query={query} />
-        {detail ? (
-          <ModelSections model={detail} variant={variant} onSelectVariant={setVariantId} />
-        ) : (
-          <ModelPlaceholder query={query} skeleton={<ModelSkeleton />} />
+        {detail && (
+          <ModelSections
+            model={detail}
+            variant={findSelectedVariant(detail.variants, variantId)}
+            onSelectVariant={setVariantId}
+          />
         )}
+        {query.isLoadingError && (
+          <ListedModelSections
+            model={model}
+            variant={variant}
+            onSelectVariant={setVariantId}
+            onRetry={() => void query.refetch()}
+          />
+        )}
+        {query.isPending && <ModelSkeleton />}
       </ScreenScrollView>
       {hasFooter && <ModelFooter model={model} variant={variant} link={link} />}
     </Screen>
   );
+}
+
+/** Falls back to the first variant, which is the cheapest. */
+function findSelectedVariant<Variant extends { id: string }>(
+  variants: Variant[],
+  variantId: string | undefined,
+): Variant | undefined {
+  return variants.find(({ id }) => id === variantId) ?? variants[0];
 }

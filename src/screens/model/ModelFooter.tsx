@@ -3,13 +3,14 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Row } from '@/components/base/Stack';
+import { useIsNarrowScreen } from '@/components/catalog/useIsNarrowScreen';
 import { Button } from '@/components/controls/Button';
 import { ScreenFooter } from '@/components/layout/ScreenFooter';
 import { isUpcoming } from '@/domain/catalog';
 import { MIN_COMPARED_VARIANTS } from '@/domain/compareTray';
 import { useCompareTray } from '@/hooks/useCompareTray';
 import { useOpenLink } from '@/hooks/useOpenLink';
-import type { Model, Variant } from '@/services/api/catalogApi';
+import type { Model, VariantSummary } from '@/services/api/catalogApi';
 import { showToast } from '@/store/toastStore';
 
 type FooterLink = { label: string; url: string };
@@ -22,10 +23,11 @@ export function getFooterLink(model: Model): FooterLink | undefined {
   return { label: isUpcoming(model) ? 'Visit brand site' : bookingLabel, url };
 }
 
-type ModelFooterProps = { model: Model; variant?: Variant; link?: FooterLink };
+type ModelFooterProps = { model: Model; variant?: VariantSummary; link?: FooterLink };
 
 export function ModelFooter({ model, variant, link }: ModelFooterProps): ReactNode {
   const openLink = useOpenLink();
+  const isNarrow = useIsNarrowScreen();
   return (
     <ScreenFooter>
       <Row wrap gap={8}>
@@ -33,7 +35,7 @@ export function ModelFooter({ model, variant, link }: ModelFooterProps): ReactNo
         {link && (
           <Button
             label={link.label}
-            trailingIcon="arrow-top-right"
+            trailingIcon={isNarrow ? undefined : 'arrow-top-right'}
             onPress={() => openLink(link.url)}
             style={styles.linkButton}
           />
@@ -43,11 +45,12 @@ export function ModelFooter({ model, variant, link }: ModelFooterProps): ReactNo
   );
 }
 
-type CompareButtonProps = { model: Model; variant: Variant; isAlone: boolean };
+type CompareButtonProps = { model: Model; variant: VariantSummary; isAlone: boolean };
 
 function CompareButton({ model: { segment }, variant, isAlone }: CompareButtonProps): ReactNode {
   const navigation = useNavigation();
   const tray = useCompareTray(segment);
+  const addIcon = useIsNarrowScreen() ? undefined : 'plus';
   const isInTray = tray.variantIds.includes(variant.id);
 
   function addVariant(): void {
@@ -70,7 +73,7 @@ function CompareButton({ model: { segment }, variant, isAlone }: CompareButtonPr
   return (
     <Button
       variant={isAlone && !isInTray ? 'primary' : 'outline'}
-      icon={isInTray ? 'check' : 'plus'}
+      icon={isInTray ? 'check' : addIcon}
       label={isInTray ? 'Added' : 'Compare'}
       accessibilityLabel={isInTray ? 'Added, remove from compare' : 'Add to compare'}
       onPress={isInTray ? () => tray.removeVariants([variant.id]) : addVariant}

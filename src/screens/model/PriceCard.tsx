@@ -13,14 +13,14 @@ import type { City } from '@/domain/cities';
 import { useCurrency } from '@/hooks/useCurrency';
 import { useIsOnline } from '@/hooks/useIsOnline';
 import { useCity } from '@/hooks/useSettings';
-import type { Variant } from '@/services/api/catalogApi';
+import type { VariantSummary } from '@/services/api/catalogApi';
 import type { OnRoadPrice } from '@/services/api/pricingApi';
 
 import { CitySelect } from './CitySelect';
 import { PriceBreakdown } from './PriceBreakdown';
 
 type PriceCardProps = {
-  variant: Variant;
+  variant: VariantSummary;
   price: OnRoadPrice | undefined;
   query: UseQueryResult<OnRoadPrice[]>;
   onChooseCity: () => void;

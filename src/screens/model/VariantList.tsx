@@ -8,13 +8,16 @@ import { Text } from '@/components/base/Text';
 import { Touchable } from '@/components/base/Touchable';
 import { FUEL_LABELS } from '@/domain/vehicle';
 import { useCurrency } from '@/hooks/useCurrency';
-import type { Variant } from '@/services/api/catalogApi';
+import type { Variant, VariantSummary } from '@/services/api/catalogApi';
 import type { OnRoadPrice } from '@/services/api/pricingApi';
 import { playHaptic } from '@/services/device/haptics';
 import { joinDetails } from '@/utils/text';
 
+/** The model list's variants have no `specs`. */
+type ListedVariant = VariantSummary & Partial<Pick<Variant, 'specs'>>;
+
 type VariantListProps = {
-  variants: Variant[];
+  variants: ListedVariant[];
   prices: OnRoadPrice[];
   selectedId: string;
   onSelect: (variantId: string) => void;
@@ -44,7 +47,7 @@ export function VariantList({
 }
 
 type VariantRowProps = Pick<VariantListProps, 'onSelect'> & {
-  variant: Variant;
+  variant: ListedVariant;
   price: OnRoadPrice | undefined;
   isSelected: boolean;
 };
@@ -54,7 +57,7 @@ function VariantRow({ variant, price, isSelected, onSelect }: VariantRowProps): 
   const exShowroom = formatShortRupees(variant.exShowroom);
   const onRoad = price?.status === 'estimated' ? formatShortRupees(price.total) : null;
   const drivetrain = joinDetails([FUEL_LABELS[variant.fuel], variant.transmission]);
-  const { Power, Mileage, Range } = variant.specs;
+  const { Power, Mileage, Range } = variant.specs ?? {};
   const performance = joinDetails([Power, Mileage, Range && `${Range} range`]);
   const label = [
     variant.name,
@@ -88,11 +91,11 @@ function VariantRow({ variant, price, isSelected, onSelect }: VariantRowProps): 
             {onRoad ?? exShowroom}
           </Text>
         </Row>
-        <Row gap={8} align="flex-start">
-          <Text variant="caption" font="medium" color="secondary" style={styles.name}>
+        <Row wrap justify="space-between" style={styles.details}>
+          <Text variant="caption" font="medium" color="secondary">
             {drivetrain}
           </Text>
-          <Text variant="caption" color="secondary" align="right" style={styles.exShowroom}>
+          <Text variant="caption" color="secondary">
             {onRoad ? `${exShowroom} ex-showroom` : 'ex-showroom'}
           </Text>
         </Row>
@@ -109,5 +112,5 @@ function VariantRow({ variant, price, isSelected, onSelect }: VariantRowProps): 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: 10, minHeight: 64, paddingVertical: 10 },
   name: { flex: 1 },
-  exShowroom: { maxWidth: '60%' },
+  details: { columnGap: 8, rowGap: 2 },
 });

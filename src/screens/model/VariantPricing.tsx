@@ -12,15 +12,15 @@ import { MIN_COMPARED_VARIANTS } from '@/domain/compareTray';
 import { useCompareTray } from '@/hooks/useCompareTray';
 import { useOnRoadPricesQuery } from '@/hooks/useOnRoadPrices';
 import { useCity } from '@/hooks/useSettings';
-import type { ModelDetail, Variant } from '@/services/api/catalogApi';
+import type { Model, VariantSummary } from '@/services/api/catalogApi';
 
 import { EmiCard } from './EmiCard';
 import { PriceCard } from './PriceCard';
 import { VariantList } from './VariantList';
 
 type VariantPricingProps = {
-  model: ModelDetail;
-  variant: Variant;
+  model: Model;
+  variant: VariantSummary;
   onSelectVariant: (variantId: string) => void;
 };
 
@@ -70,7 +70,7 @@ export function VariantPricing({
   );
 }
 
-function ComparisonLinks({ model }: { model: ModelDetail }): ReactNode {
+function ComparisonLinks({ model }: { model: Model }): ReactNode {
   const navigation = useNavigation();
   const trayCount = useCompareTray(model.segment).variantIds.length;
   const canCompareVariants = model.variants.length >= MIN_COMPARED_VARIANTS;

@@ -16,8 +16,8 @@ import type { ListingProps } from './listingProps';
 
 const SORT_OPTIONS: Option<SortOrder>[] = [
   { value: 'popularity', label: 'Popular first' },
-  { value: 'lowestPrice', label: 'Lowest price' },
-  { value: 'highestPrice', label: 'Highest price' },
+  { value: 'lowestPrice', label: 'Cheapest' },
+  { value: 'highestPrice', label: 'Costliest' },
 ];
 
 /** The line above the list: how it is ordered, or what the search found. */

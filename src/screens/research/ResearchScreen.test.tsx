@@ -237,6 +237,7 @@ describe('filters', () => {
     await press(/^Show \d+ cars/);
 
     expect(await screen.findByText('Type it like 8 lakh or 80,000')).toBeOnTheScreen();
+    expect(screen.getByRole('button', { name: 'Check the price range' })).toBeOnTheScreen();
   });
 
   test('no matches offers to clear the filters', async () => {

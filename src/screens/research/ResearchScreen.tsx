@@ -113,7 +113,7 @@ export function ResearchScreen({ route }: TabScreenProps<'Research'>): ReactNode
 }
 
 const styles = StyleSheet.create({
-  segments: { width: '52%', maxWidth: 220 },
+  segments: { width: '48%', maxWidth: 220 },
   searchRow: { paddingHorizontal: SPACING.gutter, paddingTop: 4, paddingBottom: 2 },
   searchField: { flex: 1, minWidth: 0, borderRadius: RADII.pill },
   listHeader: { paddingTop: 6, paddingBottom: 10 },

@@ -60,6 +60,10 @@ export function FilterSheet({
   const range = { minPrice: parsePrice(minText), maxPrice: parsePrice(maxText) };
   const draft: CatalogFilters = { ...choices, ...range };
 
+  // The field's own error can be scrolled out of view when the button is pressed.
+  const hasPriceError =
+    Object.keys(form.formState.errors).length > 0 &&
+    !priceRangeSchema.safeParse({ minPrice: minText, maxPrice: maxText }).success;
   const isInGroup = listing.searchText === '' && group !== 'all';
   const searchedModels = listing.searchText === '' ? listing.segmentModels : listing.candidates;
   const matchCount = filterModels(searchedModels, draft).length;
@@ -81,10 +85,12 @@ export function FilterSheet({
     form.reset({ minPrice: '', maxPrice: '' });
   }
 
-  // A budget search wants every match, so All is the main action and the group is the second.
+  const matchLabel =
+    matchCount > 0 ? `Show ${formatCount(matchCount, segment)}` : `No ${segment}s match`;
+  // A budget search needs every match, so All is the main action and the group is the second.
   const footer = (
     <Row gap={8} style={[styles.footer, { borderColor: border }]}>
-      {groupMatchCount > 0 && (
+      {groupMatchCount > 0 && !hasPriceError && (
         <Button
           label={`${groupMatchCount} in ${GROUP_LABELS[group]}`}
           variant="outline"
@@ -93,7 +99,7 @@ export function FilterSheet({
         />
       )}
       <Button
-        label={matchCount > 0 ? `Show ${formatCount(matchCount, segment)}` : `No ${segment}s match`}
+        label={hasPriceError ? 'Check the price range' : matchLabel}
         onPress={() => applyFilters(isInGroup && matchCount > groupMatchCount ? 'all' : group)}
         style={styles.button}
       />
