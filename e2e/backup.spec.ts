@@ -13,14 +13,22 @@ async function downloadFile(page: Page, buttonName: string): Promise<Buffer> {
   return readFile(await (await download).path());
 }
 
-test('a backup made offline brings back what was replaced', async ({ page, setOffline }) => {
+test('a backup made offline brings back what Clear all data removed', async ({
+  page,
+  setOffline,
+}) => {
   await restoreUserData(page, { vehicles: [buildVehicle()] });
   await setOffline(true);
   await page.goto('/expenses');
   await addExpense(page, { amount: '1,250.50', category: 'Service', note: 'तेल बदला' });
   await page.goto('/backup');
   const backupFile = await downloadFile(page, 'Save a backup');
-  await restoreUserData(page, {});
+  await page.goto('/more');
+  await page.getByRole('button', { name: 'Clear all data' }).click();
+  await page.getByRole('button', { name: 'Clear everything' }).click();
+  await expect(page.getByText('All data cleared')).toBeVisible();
+  await page.getByRole('button', { name: 'Backup and restore' }).click();
+  await expect(page.getByText(/^Your vehicles and expenses/)).toBeVisible();
 
   await pickBackupFile(page, backupFile);
   await page.getByRole('button', { name: 'Replace and restore' }).click();

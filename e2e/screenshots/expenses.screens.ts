@@ -42,7 +42,13 @@ const USER_DATA = {
   settings: { ...DEFAULT_SETTINGS, cityId: 'pune' },
   vehicles: [
     buildVehicle({ regNo: 'MH12AB1234' }),
-    buildVehicle({ id: 'scooter', nickname: 'Market scooter', type: 'bike', bodyType: 'scooter' }),
+    buildVehicle({
+      id: 'scooter',
+      nickname: 'Market scooter',
+      type: 'bike',
+      bodyType: 'electric-scooter',
+      fuel: 'electric',
+    }),
     buildVehicle({
       id: 'cab',
       nickname: 'Papa’s Wagon R for the long trips',
@@ -109,8 +115,14 @@ test('expense form', async ({ page }) => {
   await captureScreen(page, 'expense-form-odometer');
   await page.getByRole('button', { name: 'Fix the reading' }).click();
 
+  await page.getByRole('combobox', { name: 'Paid for' }).selectOption('scooter');
+  await fillExpenseForm(page, { amount: '28' });
+  await page.getByRole('switch', { name: 'Missed a charge before this' }).scrollIntoViewIfNeeded();
+  await captureScreen(page, 'expense-form-charge');
+
   await page.getByRole('combobox', { name: 'Paid for' }).selectOption('cab');
-  await fillExpenseForm(page, { amount: '1,00,00,000.50', litres: '32,5' });
+  await fillExpenseForm(page, { amount: '1,00,00,000.50' });
+  await page.getByRole('textbox', { name: 'Kilograms' }).fill('30 L');
   await page.getByRole('button', { name: 'Save expense' }).click();
   await captureScreen(page, 'expense-form-errors');
 
@@ -122,9 +134,18 @@ test('expense form', async ({ page }) => {
   await page.getByRole('button', { name: 'Delete expense' }).click();
   await expect(page.getByText('Expense deleted')).toBeVisible();
   await captureScreen(page, 'expense-form-deleted');
+
+  await page.goto('/expense-form?expenseId=deleted');
+  await expect(page.getByText('This expense is gone')).toBeVisible();
+  await captureScreen(page, 'expense-form-missing');
 });
 
 test('mileage', async ({ page }) => {
+  await page.goto('/mileage');
+  await page.getByRole('radio', { name: 'From expenses' }).click();
+  await expect(page.getByText('Add a vehicle first')).toBeVisible();
+  await captureScreen(page, 'mileage-no-vehicle');
+
   await restoreUserData(page, USER_DATA);
   await page.goto('/mileage');
   await page.getByRole('textbox', { name: 'Distance' }).fill('450');
@@ -152,4 +173,25 @@ test('backup', async ({ page }) => {
   await pickBackupFile(page, backupText);
   await expect(page.getByText('Restore this backup?')).toBeVisible();
   await captureScreen(page, 'backup-confirm');
+});
+
+test('restore in progress', async ({ page }) => {
+  const expenses = Array.from({ length: 2000 }, () => buildExpense());
+  await page.goto('/backup');
+  await pickBackupFile(page, buildBackupText({ ...USER_DATA, expenses }));
+  await expect(page.getByText('Restore this backup?')).toBeVisible();
+  // SQLite runs in a worker. Dropping the message with the fourth batch suspends the restore.
+  await page.evaluate(() => {
+    const { postMessage } = Worker.prototype;
+    let batchCount = 0;
+    Worker.prototype.postMessage = function (message) {
+      if (JSON.stringify(message).includes('INSERT INTO expenses')) batchCount += 1;
+      if (batchCount < 4) postMessage.call(this, message);
+    };
+  });
+
+  await page.getByRole('button', { name: 'Replace and restore' }).click();
+
+  await expect(page.getByText('1,500 of 2,000 expenses')).toBeVisible();
+  await captureScreen(page, 'backup-progress');
 });

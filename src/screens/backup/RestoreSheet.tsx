@@ -32,7 +32,7 @@ export function RestoreSheet({ backup, currentContents, onClose }: RestoreSheetP
   const restoreMutation = useRestoreBackupMutation(setRestoredCount);
   const { isPending } = restoreMutation;
   const replacementMessage = currentContents
-    ? `It replaces the ${currentContents} on this phone, along with your saved stories and settings.`
+    ? `It replaces the ${currentContents} on this phone, and your saved stories and settings.`
     : 'It replaces the saved stories and settings on this phone.';
 
   function restoreBackup(): void {
@@ -92,7 +92,7 @@ function BackupContents({ backup: { exportedAt, data } }: { backup: Backup }): R
       <Row gap={8} align="flex-start">
         <Stat label="Vehicles" value={formatNumber(data.vehicles.length)} />
         <Stat label="Expenses" value={formatNumber(data.expenses.length)} />
-        <Stat label="Saved stories" value={formatNumber(savedStoryCount)} />
+        <Stat label="Stories" value={formatNumber(savedStoryCount)} />
       </Row>
     </HeroCard>
   );

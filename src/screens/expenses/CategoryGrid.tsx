@@ -50,7 +50,14 @@ export function CategoryGrid({ control }: { control: ExpenseFormControl }): Reac
               ]}
             >
               <Icon name={CATEGORY_ICONS[category]} size={20} fill={iconColors[category]} />
-              <Text variant="footnote" font="bold" color={isSelected ? 'onAction' : 'primary'}>
+              <Text
+                variant="footnote"
+                font="bold"
+                color={isSelected ? 'onAction' : 'primary'}
+                numberOfLines={1}
+                adjustsFontSizeToFit
+                style={styles.label}
+              >
                 {CATEGORY_LABELS[category]}
               </Text>
             </Touchable>
@@ -72,4 +79,5 @@ const styles = StyleSheet.create({
     borderRadius: RADII.field,
     borderWidth: 1,
   },
+  label: { flexShrink: 1 },
 });

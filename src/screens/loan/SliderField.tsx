@@ -18,7 +18,7 @@ import { MIN_TARGET_SIZE } from '@/theme/metrics';
 import { getMaxFontScale } from '@/theme/typography';
 import { useColors } from '@/theme/useTheme';
 
-const BOX_WIDTH = 148;
+const BOX_WIDTH = 164;
 
 type SliderFieldProps = {
   control: Control<LoanFormValues, unknown, LoanTerms>;

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 import { useStore } from 'zustand';
 
 import { Icon } from '@/components/base/Icon';
@@ -10,6 +10,9 @@ import { RADII } from '@/theme/metrics';
 import { useColors } from '@/theme/useTheme';
 
 import type { Signal, SpeedometerStore } from './speedometerStore';
+
+/** The narrowest window, in units of the text size, that fits the badge's label beside the title. */
+const FULL_BADGE_WIDTH = 375;
 
 const SIGNAL_STYLES = {
   searching: {
@@ -43,11 +46,18 @@ export function SignalBadge({
   isOverLimit: boolean;
 }): ReactNode {
   const { badgeLabel, badgeIcon, color } = SIGNAL_STYLES[useStore(store, (state) => state.signal)];
+  const { width, fontScale } = useWindowDimensions();
   return (
-    <Row gap={5} style={[styles.badge, { backgroundColor: useColors().surface }]}>
+    <Row
+      accessible
+      role="img"
+      aria-label={badgeLabel}
+      gap={5}
+      style={[styles.badge, { backgroundColor: useColors().surface }]}
+    >
       <Icon name={badgeIcon} size={14} color={isOverLimit ? 'primary' : color} />
       <Text variant="caption" font="bold" maxFontSizeMultiplier={1.2}>
-        {badgeLabel}
+        {width / fontScale < FULL_BADGE_WIDTH ? 'GPS' : badgeLabel}
       </Text>
     </Row>
   );
@@ -75,7 +85,7 @@ export function SpeedStatus({
   return (
     <Row gap={6} aria-live="polite" style={styles.status}>
       <Icon name={messageIcon} size={18} color={color} />
-      <Text variant="label" color={color} maxFontSizeMultiplier={1.2}>
+      <Text variant="label" color={color} maxFontSizeMultiplier={1.2} style={styles.message}>
         {message}
       </Text>
     </Row>
@@ -85,6 +95,7 @@ export function SpeedStatus({
 const styles = StyleSheet.create({
   badge: { minHeight: 32, paddingHorizontal: 12, borderRadius: RADII.pill },
   status: { height: 48 },
+  message: { flexShrink: 1 },
   warning: { paddingHorizontal: 18, borderRadius: RADII.pill, backgroundColor: FIXED_COLORS.white },
   warningText: { color: FIXED_COLORS.destructive },
 });
