@@ -6,6 +6,8 @@ import { AppState } from 'react-native';
 import type { DeviceAdapters } from '@/services/device/deviceAdapters';
 import { type AppServices, createAppServices } from '@/store/appServices';
 
+import { buildVehiclesQueryOptions } from './useVehicles';
+
 /** Returns the services once the device's storage is open. A failure reaches the error boundary. */
 export function useAppStartup(apiUrl: string, device: DeviceAdapters): AppServices | null {
   const [services, setServices] = useState<AppServices | null>(null);
@@ -19,8 +21,16 @@ export function useAppStartup(apiUrl: string, device: DeviceAdapters): AppServic
       );
       return () => subscription.remove();
     });
-    createAppServices(apiUrl, device).then(setServices, showBoundary);
+    startServices(apiUrl, device).then(setServices, showBoundary);
   }, [apiUrl, device, showBoundary]);
 
+  return services;
+}
+
+/** Also reads the Garage, so that Home's first frame has it. Home reports a read that fails. */
+async function startServices(apiUrl: string, device: DeviceAdapters): Promise<AppServices> {
+  const services = await createAppServices(apiUrl, device);
+  const { cache, database } = services;
+  await cache.queryClient.query(buildVehiclesQueryOptions(database)).catch(() => undefined);
   return services;
 }

@@ -2,17 +2,21 @@ import { type UseMutationResult, useQuery, type UseQueryResult } from '@tanstack
 
 import type { GarageVehicle, Vehicle } from '@/domain/vehicle';
 import { QUERY_SCOPE } from '@/services/cache/queryCache';
+import type { Database } from '@/services/database/database';
 import { deleteVehicle, listVehicles, saveVehicle } from '@/services/database/vehicleRepository';
 
 import { useDatabaseMutation } from './useDatabaseMutation';
 import { useServices } from './useServices';
 
+export function buildVehiclesQueryOptions(database: Database): {
+  queryKey: string[];
+  queryFn: () => Promise<GarageVehicle[]>;
+} {
+  return { queryKey: [QUERY_SCOPE.device, 'vehicles'], queryFn: () => listVehicles(database) };
+}
+
 export function useVehiclesQuery(): UseQueryResult<GarageVehicle[]> {
-  const { database } = useServices();
-  return useQuery({
-    queryKey: [QUERY_SCOPE.device, 'vehicles'],
-    queryFn: () => listVehicles(database),
-  });
+  return useQuery(buildVehiclesQueryOptions(useServices().database));
 }
 
 export function useVehicle(vehicleId: string | undefined): GarageVehicle | undefined {
