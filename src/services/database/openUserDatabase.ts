@@ -24,8 +24,13 @@ export async function openUserDatabase(
     throw new NewerDatabaseError(storedVersion, migrations.length);
   }
 
-  // Overwrites deleted rows in the file.
-  await database.executeScript('PRAGMA secure_delete = ON');
+  await database.executeScript(`
+    -- Overwrites deleted rows in the file.
+    PRAGMA secure_delete = ON;
+    -- Up to 16 MB. A restore of 20,000 expenses changes 8 MB of pages, and with the default of
+    -- 2 MB it would write and reread each one many times.
+    PRAGMA cache_size = -16384;
+  `);
 
   // With foreign keys on, a migration that rebuilds `vehicles` would delete every expense.
   await database.executeScript('PRAGMA foreign_keys = OFF');
