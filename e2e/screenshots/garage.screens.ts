@@ -96,7 +96,8 @@ test('a link to a deleted vehicle', async ({ page }) => {
 test('attention card on Home', async ({ page }) => {
   async function captureHome(name: string): Promise<void> {
     await page.goto('/');
-    await page.getByRole('button', { name: /^(Start|Add dates|Renew)$/ }).scrollIntoViewIfNeeded();
+    await page.getByRole('button', { name: /^Add expense/ }).scrollIntoViewIfNeeded();
+    await expect(page.getByRole('button', { name: /^(Start|Add dates|Renew)$/ })).toBeVisible();
     await captureScreen(page, `garage-attention-${name}`);
   }
 

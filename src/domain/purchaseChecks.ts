@@ -5,7 +5,7 @@ import { DOCUMENT_LABELS, type DocumentDates, listDocuments } from './validity';
 import { calculateVehicleAge, formatVehicleAge } from './vehicleAge';
 
 /** From the most to the least serious. */
-export const CHECK_STATUSES = ['problem', 'caution', 'unknown', 'clear'] as const;
+const CHECK_STATUSES = ['problem', 'caution', 'unknown', 'clear'] as const;
 export type CheckStatus = (typeof CHECK_STATUSES)[number];
 
 export type PurchaseCheck = {

@@ -1,7 +1,7 @@
 import { countDaysBetween, formatDate } from '@/utils/dates';
 import { formatCount } from '@/utils/text';
 
-export const DUE_PERIOD_DAYS = 30;
+const DUE_PERIOD_DAYS = 30;
 
 export type DocumentKind = 'insurance' | 'fitness' | 'puc' | 'cngTest';
 

@@ -95,10 +95,19 @@ export function formatMakeAndModel(vehicle: { make: string | null; model: string
   return [vehicle.make, vehicle.model].filter(Boolean).join(' ');
 }
 
+type NamedFuel = keyof typeof FUEL_LABELS;
+
+/** "Petrol + CNG", or an empty string when no fuel is known. */
+export function formatFuels(vehicle: {
+  fuel: NamedFuel | null;
+  secondaryFuel?: NamedFuel | null;
+}): string {
+  return [vehicle.fuel, vehicle.secondaryFuel]
+    .flatMap((fuel) => (fuel ? FUEL_LABELS[fuel] : []))
+    .join(' + ');
+}
+
 /** "Maruti Suzuki Wagon R · Petrol + CNG". */
 export function describeVehicle(vehicle: Vehicle): string {
-  const fuels = [vehicle.fuel, vehicle.secondaryFuel].flatMap((fuel) =>
-    fuel ? FUEL_LABELS[fuel] : [],
-  );
-  return joinDetails([formatMakeAndModel(vehicle), fuels.join(' + ')]);
+  return joinDetails([formatMakeAndModel(vehicle), formatFuels(vehicle)]);
 }

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 
 import type { Tone } from '@/theme/colors';
 import { useIsDarkMode } from '@/theme/useTheme';
@@ -10,7 +10,9 @@ import { Rings } from '../base/Rings';
 import { Column } from '../base/Stack';
 import { Text } from '../base/Text';
 
-const ARTWORK_SIZE = 200;
+const RING_DIAMETERS = [200, 144, 90];
+/** Below this height the outer ring is left out, so that the message clears a pinned footer. */
+const SHORT_WINDOW_HEIGHT = 700;
 
 type StatusMessageProps = { title: string; message: string };
 
@@ -33,10 +35,13 @@ export function StatusView({
   children,
 }: StatusViewProps): ReactNode {
   const ringColor = useIsDarkMode() ? 'rgba(143, 176, 255, 0.06)' : 'rgba(38, 53, 92, 0.05)';
+  const diameters = RING_DIAMETERS.slice(
+    useWindowDimensions().height < SHORT_WINDOW_HEIGHT ? 1 : 0,
+  );
   return (
     <Column gap={16} align="center" style={styles.view}>
-      <Column align="center" justify="center" style={styles.artwork}>
-        <Rings diameters={[ARTWORK_SIZE, 144, 90]} color={ringColor} />
+      <Column align="center" justify="center" style={[styles.artwork, { minHeight: diameters[0] }]}>
+        <Rings diameters={diameters} color={ringColor} />
         {icon ? <IconSquare icon={icon} tone={tone} size={72} /> : artwork}
       </Column>
       <StatusMessage title={title} message={message} />
@@ -60,6 +65,6 @@ export function StatusMessage({ title, message }: StatusMessageProps): ReactNode
 
 const styles = StyleSheet.create({
   view: { paddingVertical: 16 },
-  artwork: { height: ARTWORK_SIZE, alignSelf: 'stretch' },
+  artwork: { alignSelf: 'stretch' },
   message: { alignSelf: 'stretch', paddingHorizontal: 16 },
 });

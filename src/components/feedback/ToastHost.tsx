@@ -81,6 +81,8 @@ const styles = StyleSheet.create({
     minHeight: MIN_TARGET_SIZE,
     paddingHorizontal: 16,
     borderRadius: MIN_TARGET_SIZE / 2,
+    borderWidth: 1,
+    borderColor: heroPalette.border,
     boxShadow: FLOATING_SHADOW,
   },
   message: { flexShrink: 1, paddingVertical: 8 },

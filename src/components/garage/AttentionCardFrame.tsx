@@ -45,7 +45,7 @@ export function AttentionCardFrame({ vehicle, ...props }: AttentionCardFrameProp
             <Text variant="caption" color="secondary" numberOfLines={1}>
               {props.caption}
             </Text>
-            <Text variant="title2" numberOfLines={1} style={styles.name}>
+            <Text variant="title2" numberOfLines={2} style={styles.name}>
               {name}
             </Text>
           </Column>

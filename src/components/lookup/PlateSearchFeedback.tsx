@@ -6,6 +6,8 @@ import type { PlateSearch } from '@/hooks/usePlateSearch';
 import { Banner } from '../feedback/Banner';
 import { RegistrationDecoder } from './RegistrationDecoder';
 
+const NO_BREAK_SPACE = '\u00A0';
+
 /** What stands under a plate field: the decoded number, or why it was rejected. */
 export function PlateSearchFeedback({ search }: { search: PlateSearch }): ReactNode {
   if (!search.error) return <RegistrationDecoder text={search.text} />;
@@ -27,7 +29,7 @@ export function PlateSearchFeedback({ search }: { search: PlateSearch }): ReactN
     <Banner
       tone="red"
       icon="alert-circle"
-      title={`Did you mean ${suggestion}?`}
+      title={`Did you mean ${suggestion.replaceAll(' ', NO_BREAK_SPACE)}?`}
       message="Numbers end in 4 digits, and use 0 and 1 rather than O and I."
       action={{
         label: 'Yes',

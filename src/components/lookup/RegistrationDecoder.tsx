@@ -11,6 +11,7 @@ import { Row } from '../base/Stack';
 import { Text } from '../base/Text';
 
 const SERIAL_LENGTH = 4;
+const MAX_FONT_SCALE = 1.25;
 
 type Cell = { label: string; value: string; isRecognised: boolean };
 
@@ -19,7 +20,7 @@ export function RegistrationDecoder({ text }: { text: string }): ReactNode {
   return (
     <Row gap={8} align="stretch">
       {decodeCells(text).map((cell, index) => (
-        <DecoderCell key={index} {...cell} />
+        <DecoderCell key={index} {...cell} isFirst={index === 0} />
       ))}
     </Row>
   );
@@ -64,18 +65,32 @@ function decodeSerial(serial: string): Cell {
   return { label: 'Number', value, isRecognised: false };
 }
 
-function DecoderCell({ label, value, isRecognised }: Cell): ReactNode {
+function DecoderCell({
+  label,
+  value,
+  isRecognised,
+  isFirst,
+}: Cell & { isFirst: boolean }): ReactNode {
   const colors = useColors();
   const { tint } = colors.tones.blue;
   const stateStyle = isRecognised
     ? { backgroundColor: tint, borderColor: tint }
     : ({ borderColor: colors.borderStrong, borderStyle: 'dashed' } as const);
   return (
-    <View accessible style={[styles.cell, stateStyle]}>
-      <Text variant="caption" font="bold" color={isRecognised ? 'blue' : 'secondary'}>
+    <View accessible style={[styles.cell, isFirst && styles.firstCell, stateStyle]}>
+      <Text
+        variant="caption"
+        font="bold"
+        maxFontSizeMultiplier={MAX_FONT_SCALE}
+        color={isRecognised ? 'blue' : 'secondary'}
+      >
         {label}
       </Text>
-      <Text variant="label" color={isRecognised ? 'primary' : 'secondary'}>
+      <Text
+        variant="label"
+        maxFontSizeMultiplier={MAX_FONT_SCALE}
+        color={isRecognised ? 'primary' : 'secondary'}
+      >
         {value}
       </Text>
     </View>
@@ -86,11 +101,13 @@ const styles = StyleSheet.create({
   cell: {
     flexGrow: 1,
     flexShrink: 1,
-    minWidth: '28%',
+    minWidth: '26%',
     gap: 2,
     paddingVertical: 8,
     paddingHorizontal: 11,
     borderRadius: RADII.field,
     borderWidth: 1,
   },
+  // Most state names are one word, which would break if the cell shrank.
+  firstCell: { flexShrink: 0, maxWidth: '42%' },
 });

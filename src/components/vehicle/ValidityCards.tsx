@@ -1,10 +1,11 @@
 import { type ReactNode, useEffect } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 
 import { DOCUMENT_LABELS, type DocumentKind, type VehicleDocument } from '@/domain/validity';
 import type { Tone } from '@/theme/colors';
 import { RADII } from '@/theme/metrics';
+import { useIsNarrowLayout } from '@/theme/useIsNarrowLayout';
 import { useColors } from '@/theme/useTheme';
 import { formatDate } from '@/utils/dates';
 import { clamp } from '@/utils/numbers';
@@ -48,8 +49,8 @@ type ValidityCardsProps = {
 
 /** Three cards across, or two when there are four documents or the system's text is large. */
 export function ValidityCards({ documents, ...props }: ValidityCardsProps): ReactNode {
-  const isTextLarge = useWindowDimensions().fontScale > 1.15;
-  const flexBasis = documents.length > 3 || isTextLarge ? '40%' : '30%';
+  const isNarrow = useIsNarrowLayout();
+  const flexBasis = documents.length > 3 || isNarrow ? '40%' : '30%';
   return (
     <Row wrap align="stretch" gap={8}>
       {documents.map((document) => (

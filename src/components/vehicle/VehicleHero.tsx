@@ -23,6 +23,8 @@ type VehicleHeroProps = {
   regNo: string | null;
   isElectric?: boolean;
   paint?: PaintColor;
+  /** Centred between the header's buttons. It scrolls with the hero, which grows when it wraps. */
+  title?: ReactNode;
   /** Centred above the vehicle. Null keeps its room, so that the hero does not grow later. */
   badge?: ReactNode;
   children: ReactNode;
@@ -36,14 +38,18 @@ export function VehicleHero({
   regNo,
   isElectric,
   paint,
+  title,
   badge,
   children,
 }: VehicleHeroProps): ReactNode {
-  const paddingTop = useSafeAreaInsets().top + HEADER_HEIGHT;
+  const paddingTop = useSafeAreaInsets().top;
   return (
     <View style={styles.hero}>
       <OverscrollFill color={paint && getOwnedBackdropGradient(paint)[0]} />
       <VehicleStage paint={paint} style={[styles.stage, { paddingTop }]}>
+        <Column justify="center" style={styles.title}>
+          {title}
+        </Column>
         {badge !== undefined && (
           <Column align="center" style={styles.badge}>
             {badge}
@@ -95,6 +101,7 @@ export function VehicleHeroHeader({
 const styles = StyleSheet.create({
   hero: { marginHorizontal: -SPACING.gutter, marginTop: -SPACING.contentTop },
   stage: { borderBottomLeftRadius: RADII.hero, borderBottomRightRadius: RADII.hero },
+  title: { minHeight: HEADER_HEIGHT, paddingHorizontal: SPACING.gutter + MIN_TARGET_SIZE + 4 },
   // Tall enough for a pressable badge, whose target reaches down over the vehicle.
   badge: { minHeight: MIN_TARGET_SIZE, marginBottom: -24, zIndex: 1 },
   subject: { height: STAGE_HEIGHT, paddingBottom: PLATE_OVERHANG },

@@ -2,27 +2,20 @@ import type { ReactNode } from 'react';
 import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { Column } from '@/components/base/Stack';
-import { Text } from '@/components/base/Text';
 import { IconButton } from '@/components/controls/IconButton';
 import { BackButton, HeaderRow } from '@/components/layout/ScreenHeader';
 import { VehicleHeroHeader } from '@/components/vehicle/VehicleHero';
 import { FIXED_COLORS } from '@/theme/colors';
 import { MIN_TARGET_SIZE } from '@/theme/metrics';
 
-const LONG_TITLE_LENGTH = 20;
-
 type LookupHeaderProps = {
-  title: string;
-  subtitle: string;
-  /** Replaces the titles once the hero has scrolled away. */
+  /** Shown between the buttons once the hero has scrolled away. */
   collapsedContent?: ReactNode;
   isRefreshing?: boolean;
   onRefresh?: () => void;
 };
 
 export function LookupHeader({
-  title,
-  subtitle,
   collapsedContent,
   isRefreshing,
   onRefresh,
@@ -32,22 +25,7 @@ export function LookupHeader({
       <HeaderRow>
         <BackButton />
         <Column fill align="center">
-          {collapsedContent || (
-            <>
-              <Text
-                variant={title.length > LONG_TITLE_LENGTH ? 'headline' : 'title1'}
-                role="heading"
-                align="center"
-                numberOfLines={2}
-                maxFontSizeMultiplier={1.1}
-              >
-                {title}
-              </Text>
-              <Text variant="footnote" color="secondary" align="center" maxFontSizeMultiplier={1.1}>
-                {subtitle}
-              </Text>
-            </>
-          )}
+          {collapsedContent}
         </Column>
         <Column align="center" style={styles.action}>
           {isRefreshing && <ActivityIndicator aria-label="Refreshing" color={FIXED_COLORS.white} />}

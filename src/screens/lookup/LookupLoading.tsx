@@ -12,14 +12,19 @@ import { RADII } from '@/theme/metrics';
 
 import { Disclaimer } from './Disclaimer';
 import { LookupHeader } from './LookupHeader';
+import { LookupTitle } from './LookupTitle';
 import { SpinningWheel } from './SpinningWheel';
 
 export function LookupLoading({ regNo }: { regNo: string }): ReactNode {
   return (
     <Screen overlayStatusBar="light">
-      <LookupHeader title="Checking…" subtitle={describeIssuingOffice(regNo) ?? ''} />
+      <LookupHeader />
       <ScreenScrollView scrollEnabled={false}>
-        <VehicleHero regNo={regNo} badge={null}>
+        <VehicleHero
+          regNo={regNo}
+          title={<LookupTitle title="Checking…" subtitle={describeIssuingOffice(regNo)} />}
+          badge={null}
+        >
           <SpinningWheel />
         </VehicleHero>
         <Skeleton>

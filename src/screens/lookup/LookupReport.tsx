@@ -31,6 +31,7 @@ import { FinesSummary } from './FinesSummary';
 import { GarageButton } from './GarageButton';
 import { GarageUpdateBanner } from './GarageUpdateBanner';
 import { LookupHeader } from './LookupHeader';
+import { LookupTitle } from './LookupTitle';
 import { NextSteps } from './NextSteps';
 import { PurchaseChecksCard, PurchaseVerdictBadge } from './PurchaseChecksCard';
 import { RecordDetails } from './RecordDetails';
@@ -78,6 +79,12 @@ export function LookupReport({ result, query, garageUpdate }: LookupReportProps)
       <VehicleHero
         regNo={regNo}
         isElectric={isElectric}
+        title={
+          <LookupTitle
+            title={formatMakeAndModel(result) || 'Vehicle'}
+            subtitle={`Checked ${formatDateTime(query.dataUpdatedAt, currentDate)}`}
+          />
+        }
         badge={
           <PurchaseVerdictBadge
             checks={purchaseChecks}
@@ -114,8 +121,6 @@ export function LookupReport({ result, query, garageUpdate }: LookupReportProps)
   return (
     <Screen overlayStatusBar="light">
       <LookupHeader
-        title={formatMakeAndModel(result) || 'Vehicle'}
-        subtitle={`Checked ${formatDateTime(query.dataUpdatedAt, currentDate)}`}
         collapsedContent={isCollapsed && <NumberPlate regNo={regNo} isElectric={isElectric} />}
         isRefreshing={query.isFetching}
         onRefresh={refresh}

@@ -8,7 +8,7 @@ import { Row } from '@/components/base/Stack';
 import { Stat } from '@/components/base/Stat';
 import { Touchable } from '@/components/base/Touchable';
 import { describeIssuingOffice } from '@/domain/transportOffices';
-import { FUEL_LABELS } from '@/domain/vehicle';
+import { formatFuels } from '@/domain/vehicle';
 import { calculateVehicleAge, formatVehicleAge } from '@/domain/vehicleAge';
 import { useCurrentDate } from '@/hooks/useCurrentDate';
 import type { LookupResult } from '@/services/api/lookupApi';
@@ -16,9 +16,6 @@ import { MIN_TARGET_SIZE } from '@/theme/metrics';
 import { formatDate } from '@/utils/dates';
 
 export function RecordDetails({ result }: { result: LookupResult }): ReactNode {
-  const fuels = [result.fuel, result.secondaryFuel].flatMap((fuel) =>
-    fuel ? FUEL_LABELS[fuel] : [],
-  );
   return (
     <Card gap={10}>
       <Row gap={8} align="flex-start">
@@ -28,7 +25,7 @@ export function RecordDetails({ result }: { result: LookupResult }): ReactNode {
       <Divider />
       <Row gap={8} align="flex-start">
         <Fact label="Registered on" value={result.regDate && formatDate(result.regDate)} />
-        <Fact label="Fuel" value={fuels.join(' and ')} />
+        <Fact label="Fuel" value={formatFuels(result)} />
       </Row>
       <Divider />
       <Row>

@@ -171,6 +171,7 @@ describe('a failure with no stored result', () => {
     [{ status: 404 }, 'No record for this number'],
     [{ status: 429 }, 'Try again shortly'],
     [{ status: 502 }, /The records are out of reach/],
+    [{ body: { message: 'Sign in to Wi-Fi' } }, /The records are out of reach/],
     [{ status: 504 }, /The check took too long/],
     [{ dropConnection: true }, /The records are out of reach/],
     [{ status: 503, body: { code: 'registry_not_configured' } }, 'Records aren’t available yet'],
@@ -258,6 +259,15 @@ describe('the result', () => {
     const [summary] = app.device.shareText.mock.calls[0];
     expect(summary).toMatch(/^MH 12 AB 1234\nMaruti Swift · Petrol\n/);
     expect(summary).not.toContain('R***');
+  });
+
+  test('the shared summary names both fuels', async () => {
+    answerWith({ secondaryFuel: 'cng' });
+    await storeResult();
+
+    await press('Share summary');
+
+    expect(app.device.shareText).toHaveBeenCalledWith(expect.stringContaining('Petrol + CNG'));
   });
 
   test('Copy number copies the plate without spaces', async () => {

@@ -1,7 +1,7 @@
 import { listPurchaseChecks } from '@/domain/purchaseChecks';
 import { formatRegistrationNumber } from '@/domain/registration';
 import { DOCUMENT_LABELS, listDocuments } from '@/domain/validity';
-import { formatMakeAndModel, FUEL_LABELS } from '@/domain/vehicle';
+import { formatFuels, formatMakeAndModel } from '@/domain/vehicle';
 import type { LookupResult } from '@/services/api/lookupApi';
 import { formatDate } from '@/utils/dates';
 import { joinDetails } from '@/utils/text';
@@ -20,7 +20,7 @@ export function buildShareSummary(
   const sourceNote = result.sourceName ? ` Source: ${result.sourceName}.` : '';
   return [
     formatRegistrationNumber(result.regNo),
-    joinDetails([formatMakeAndModel(result), result.fuel && FUEL_LABELS[result.fuel]]),
+    joinDetails([formatMakeAndModel(result), formatFuels(result)]),
     joinDetails([result.regDate && `Registered ${formatDate(result.regDate)}`, result.office]),
     ...documentLines,
     ...listPurchaseChecks(result, currentDate).map((check) => `• ${check.title}`),

@@ -7,7 +7,7 @@ import type { components } from './schema';
 export type ApiSchemas = components['schemas'];
 export type ApiClient = AxiosInstance;
 
-export const REQUEST_TIMEOUT_MS = 10_000;
+const REQUEST_TIMEOUT_MS = 10_000;
 
 /** Every failed request of the returned client rejects with an `ApiError`. */
 export function createApiClient(baseUrl: string): ApiClient {
