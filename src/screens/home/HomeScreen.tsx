@@ -5,21 +5,18 @@ import { type ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Entrance } from '@/components/base/Entrance';
-import { MostSearchedRail } from '@/components/catalog/MostSearchedRail';
 import { PullToRefresh } from '@/components/feedback/PullToRefresh';
 import { FuelCard } from '@/components/fuel/FuelCard';
 import { AttentionCard } from '@/components/garage/AttentionCard';
 import { Screen } from '@/components/layout/Screen';
 import { ScreenScrollView } from '@/components/layout/ScreenScrollView';
-import { StoryRail } from '@/components/stories/StoryRail';
 import { useHeroScroll } from '@/hooks/useHeroScroll';
 import { QUERY_SCOPE } from '@/services/cache/queryCache';
 import { FIXED_COLORS } from '@/theme/colors';
 import { useColors } from '@/theme/useTheme';
 
 import { HomeHero } from './HomeHero';
-import { PartnersCard } from './PartnersCard';
-import { RecentChecks } from './RecentChecks';
+import { LowerSections } from './LowerSections';
 import { ShortcutTiles } from './ShortcutTiles';
 
 /** The hero's height below the status bar, which stays dark until the hero has passed under it. */
@@ -63,10 +60,7 @@ export function HomeScreen(): ReactNode {
         <Entrance index={2}>
           <ShortcutTiles />
         </Entrance>
-        <RecentChecks />
-        <MostSearchedRail />
-        <StoryRail />
-        <PartnersCard />
+        <LowerSections />
       </ScreenScrollView>
       {heroTop.isCollapsed && (
         <View style={[styles.statusBarBackdrop, { height: statusBarHeight, backgroundColor }]} />
