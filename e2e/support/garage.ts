@@ -69,4 +69,6 @@ export async function addVehicle(page: Page, vehicle: VehicleInput): Promise<voi
   await fillVehicleForm(page, vehicle);
   await page.getByRole('button', { name: 'Save vehicle' }).click();
   await expect(page.getByRole('button', { name: `${vehicle.nickname},` }).first()).toBeVisible();
+  // The address changes a moment after the screen, and a reload before that would reopen the form.
+  await expect(page).toHaveURL(/\/garage$/);
 }

@@ -101,10 +101,10 @@ const styles = StyleSheet.create({
   cell: {
     flexGrow: 1,
     flexShrink: 1,
-    minWidth: '26%',
+    minWidth: '24%',
     gap: 2,
     paddingVertical: 8,
-    paddingHorizontal: 11,
+    paddingHorizontal: 9,
     borderRadius: RADII.field,
     borderWidth: 1,
   },
