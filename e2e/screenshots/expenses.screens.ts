@@ -129,6 +129,7 @@ test('expense form', async ({ page }) => {
   await page.getByRole('button', { name: 'Back' }).click();
   await page.getByRole('button', { name: 'Discard changes' }).click();
   await page.getByRole('button', { name: /^Toll, ₹420/ }).click();
+  await expect(page.getByRole('button', { name: 'Delete expense' })).toBeVisible();
   await captureScreen(page, 'expense-form-edit');
 
   await page.getByRole('button', { name: 'Delete expense' }).click();

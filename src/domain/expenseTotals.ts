@@ -3,7 +3,7 @@ import { getMonth, getMonthDifference, shiftMonth } from '@/utils/months';
 
 import type { Expense, ExpenseCategory, ExpenseFilter } from './expense';
 
-export const CHART_MONTH_COUNT = 6;
+const CHART_MONTH_COUNT = 6;
 
 const MIN_AXIS_RUPEES = 100;
 /** Multiples of a power of ten whose halves are round figures too. */

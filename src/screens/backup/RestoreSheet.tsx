@@ -50,11 +50,9 @@ export function RestoreSheet({ backup, currentContents, onClose }: RestoreSheetP
     <ConfirmSheet
       isVisible
       artwork={<BackupContents backup={backup} />}
-      title={isPending ? 'Restoring your backup' : 'Restore this backup?'}
+      title={isPending ? 'Restoring' : 'Restore this backup?'}
       message={
-        isPending
-          ? 'Keep Pahiya open. Nothing on this phone changes until the whole backup is in.'
-          : replacementMessage
+        isPending ? 'Keep Pahiya open. Nothing changes until it finishes.' : replacementMessage
       }
       confirmLabel="Replace and restore"
       confirmIcon="backup-restore"

@@ -12,13 +12,14 @@ import { TextInput } from '@/components/forms/TextInput';
 import { NumberPlate } from '@/components/plate/NumberPlate';
 import { VehicleArtwork } from '@/components/vehicle/VehicleArtwork';
 import type { Vehicle } from '@/domain/vehicle';
+import { MIN_TARGET_SIZE } from '@/theme/metrics';
 import { getMaxFontScale, TEXT_STYLES } from '@/theme/typography';
 
 import type { ExpenseFormControl } from './formControl';
 
 /** Room for one more digit, so that the text does not scroll before the input has grown. */
 const INPUT_SLACK = 32;
-/** Longer amounts are set in the smaller display style. */
+/** Longer amounts are set in a smaller style. */
 const MAX_NUMERAL_LENGTH = 9;
 const MAX_AMOUNT_LENGTH = 20;
 
@@ -74,7 +75,7 @@ function AmountInput(props: Pick<AmountCardProps, 'control' | 'isAutoFocused'>):
   const inputRef = useRef<NativeTextInput>(null);
   const focusInput = (): void => inputRef.current?.focus();
   useImperativeHandle(ref, () => ({ focus: focusInput }), []);
-  const variant = value.length > MAX_NUMERAL_LENGTH ? 'display' : 'numeral';
+  const variant = value.length > MAX_NUMERAL_LENGTH ? 'title1' : 'numeral';
 
   return (
     <Pressable accessible={false} tabIndex={-1} onPress={focusInput} style={styles.amount}>
@@ -116,7 +117,7 @@ const styles = StyleSheet.create({
   shrinking: { flexShrink: 1 },
   amount: { gap: 2 },
   figure: { paddingLeft: INPUT_SLACK },
-  sizer: { opacity: 0, paddingRight: INPUT_SLACK, paddingVertical: 4 },
+  sizer: { opacity: 0, minHeight: MIN_TARGET_SIZE, paddingRight: INPUT_SLACK, paddingVertical: 4 },
   // iOS misplaces the text of an input that has a line height.
   input: { lineHeight: undefined, width: '100%', height: '100%' },
 });
