@@ -54,6 +54,24 @@ test('a fifth variant is refused, and the tray stays at 4 after a restart', asyn
   await expect(page.getByText('4 of 4')).toBeVisible();
 });
 
+test('a fourth column scrolls into view', async ({ page }) => {
+  await page.goto('/research');
+  await addToCompare(page, ['Hyundai Creta', 'Kia Seltos', 'Tata Nexon']);
+  await pressButton(page, 'Compare');
+  await pressButton(page, 'Add a variant');
+  await page.getByLabel('Search cars').fill('city');
+  await pressButton(page, 'Choose Honda City');
+
+  await page
+    .getByRole('button', { name: /^Choose .*₹/ })
+    .first()
+    .click();
+
+  await expect(page.getByRole('button', { name: /^Remove Honda City/ })).toBeInViewport({
+    ratio: 1,
+  });
+});
+
 test('in airplane mode the cached catalogue shows its date and can be searched', async ({
   page,
   setOffline,

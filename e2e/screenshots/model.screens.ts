@@ -36,7 +36,7 @@ test('a car in Pune', async ({ page, setOffline }) => {
   await expect(page.getByText('On-road in Pune')).toBeVisible();
   await captureScreen(page, 'model-offline');
   await page.goto('/models/tata-nexon');
-  await expect(page.getByRole('button', { name: 'Retry the details' })).toBeVisible();
+  await expect(page.getByText(/aren’t saved on this phone/)).toBeVisible();
   await captureScreen(page, 'model-offline-unopened');
 });
 

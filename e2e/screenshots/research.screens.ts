@@ -49,7 +49,7 @@ test('filters', async ({ page }) => {
   await pressButton(page, /^Filters/);
   await page.getByLabel('Min price', { exact: true }).fill('');
   await page.getByLabel('Max price', { exact: true }).fill('5');
-  await page.getByRole('checkbox', { name: 'Diesel', exact: true }).click();
+  await page.getByLabel('Max price', { exact: true }).blur();
   await captureScreen(page, 'research-filters-error');
   await page.getByLabel('Max price', { exact: true }).fill('5 lakh');
   await pressButton(page, 'No cars match');

@@ -46,13 +46,12 @@ export function ComparisonTable({
   const width = (columnWidth + COLUMN_GAP) * variants.length - COLUMN_GAP;
 
   const scrollViewRef = useRef<ScrollView>(null);
-  const contentWidthRef = useRef<number>(undefined);
+  const columnCountRef = useRef(variants.length);
 
   /** Brings an added column into view, and leaves no offset beyond the end after a removal. */
-  function scrollAfterResize(contentWidth: number): void {
-    const previousWidth = contentWidthRef.current ?? contentWidth;
-    contentWidthRef.current = contentWidth;
-    if (contentWidth !== previousWidth) scrollViewRef.current?.scrollToEnd();
+  function scrollAfterResize(): void {
+    if (variants.length !== columnCountRef.current) scrollViewRef.current?.scrollToEnd();
+    columnCountRef.current = variants.length;
   }
 
   return (

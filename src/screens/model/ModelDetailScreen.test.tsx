@@ -238,10 +238,10 @@ describe('states', () => {
     app.standIn.setBehavior('/models/hyundai-creta', { status: 500 });
     await openModel('hyundai-creta');
     await screen.findByRole('heading', { name: 'Hyundai Creta' });
-    await screen.findByText('Couldn’t load the details');
+    await screen.findByText('Couldn’t refresh');
     app.standIn.reset();
 
-    await press('Retry the details');
+    await press('Retry');
 
     expect(await screen.findByText('Specifications')).toBeOnTheScreen();
   });
@@ -258,5 +258,6 @@ describe('states', () => {
         name: 'HTX Diesel, Diesel · Manual, ₹17 lakh ex-showroom',
       }),
     ).toBeOnTheScreen();
+    expect(await screen.findByText('Updated today, 9:40 am')).toBeOnTheScreen();
   });
 });

@@ -28,7 +28,8 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
   const topInset = useSafeAreaInsets().top;
   const queryClient = useQueryClient();
   const query = useModelDetailQuery(modelId);
-  const listedModel = useModelsQuery().data?.find(({ id }) => id === modelId);
+  const modelsQuery = useModelsQuery();
+  const listedModel = modelsQuery.data?.find(({ id }) => id === modelId);
   const [variantId, setVariantId] = useState(route.params.variantId);
   const { isCollapsed, scrollProps } = useHeroScroll(GALLERY_HEIGHT - HEADER_HEIGHT);
 
@@ -49,6 +50,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
   const variant = findSelectedVariant(model.variants, variantId);
   const link = getFooterLink(model);
   const hasFooter = variant !== undefined || link !== undefined;
+  const { dataUpdatedAt } = query.isLoadingError ? modelsQuery : query;
   const refresh = (): Promise<unknown> =>
     Promise.all([
       query.refetch(),
@@ -65,7 +67,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
       >
         <ModelGallery model={model} />
         <ModelTitle model={model} />
-        <StaleContentBanner query={query} />
+        <StaleContentBanner query={{ ...query, dataUpdatedAt }} />
         {detail && (
           <ModelSections
             model={detail}
@@ -74,12 +76,7 @@ export function ModelDetailScreen({ route }: RootScreenProps<'ModelDetail'>): Re
           />
         )}
         {query.isLoadingError && (
-          <ListedModelSections
-            model={model}
-            variant={variant}
-            onSelectVariant={setVariantId}
-            onRetry={() => void query.refetch()}
-          />
+          <ListedModelSections model={model} variant={variant} onSelectVariant={setVariantId} />
         )}
         {query.isPending && <ModelSkeleton />}
       </ScreenScrollView>
