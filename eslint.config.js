@@ -35,6 +35,11 @@ const serviceOnlyImports = {
   message: 'Only src/services may import the HTTP client or SQLite.',
 };
 
+const zodImports = {
+  regex: '^(zod(?!/v3)|@hookform/resolvers/zod)',
+  message: 'Use zod/v3 and standardSchemaResolver: Zod 4 adds 0.6 MB to the bundle.',
+};
+
 const frameworkImports = {
   regex: '^(react|expo|@react-|@expo/|@tanstack/|zustand)',
   message: 'src/domain holds pure rules, without React or I/O.',
@@ -52,15 +57,22 @@ module.exports = defineConfig([
     },
   },
   {
+    files: ['src/**/*.{ts,tsx}'],
+    rules: { 'no-restricted-imports': ['error', { patterns: [zodImports] }] },
+  },
+  {
     files: ['src/**/*.{ts,tsx}', 'App.tsx', 'index.ts'],
     ignores: ['src/services/**', ...TEST_FILES],
-    rules: { 'no-restricted-imports': ['error', { patterns: [serviceOnlyImports] }] },
+    rules: { 'no-restricted-imports': ['error', { patterns: [zodImports, serviceOnlyImports] }] },
   },
   {
     files: ['src/domain/**/*.{ts,tsx}'],
     ignores: TEST_FILES,
     rules: {
-      'no-restricted-imports': ['error', { patterns: [serviceOnlyImports, frameworkImports] }],
+      'no-restricted-imports': [
+        'error',
+        { patterns: [zodImports, serviceOnlyImports, frameworkImports] },
+      ],
     },
   },
 ]);

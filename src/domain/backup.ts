@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import type { CompareTray } from './compareTray';
 import type { Expense } from './expense';
@@ -13,8 +13,8 @@ export const MAX_BACKUP_BYTES = MAX_BACKUP_MEGABYTES * 1024 * 1024;
 
 export const storyMarkRowSchema = z.object({
   storyId: z.string().min(1),
-  readAt: z.iso.datetime().nullable(),
-  savedAt: z.iso.datetime().nullable(),
+  readAt: z.string().datetime().nullable(),
+  savedAt: z.string().datetime().nullable(),
 });
 
 export type UserData = {

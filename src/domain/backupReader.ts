@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import {
   type Backup,
@@ -36,11 +36,11 @@ export class BackupError extends Error {
 }
 
 const markerSchema = z.object({ format: z.literal(BACKUP_FORMAT) });
-const versionSchema = z.object({ version: z.int().positive() });
+const versionSchema = z.object({ version: z.number().int().positive() });
 // Rows are checked one at a time, so that a large bad file is rejected at its first bad row.
 const rowsSchema = z.custom<unknown[]>(Array.isArray);
 const envelopeSchema = z.object({
-  exportedAt: z.iso.datetime(),
+  exportedAt: z.string().datetime(),
   vehicles: rowsSchema,
   expenses: rowsSchema,
   storyMarks: rowsSchema,
@@ -96,11 +96,11 @@ function parseValue<Value>(
   section: string | null = null,
   rowNumber: number | null = null,
 ): Value {
-  const result = schema.safeParse(input, { reportInput: true });
+  const result = schema.safeParse(input);
   if (result.success) return result.data;
-  const [issue] = result.error.issues;
-  const field = issue?.path.join('.') ?? '';
-  throw new BackupError({ kind: 'invalidValue', section, rowNumber, field, value: issue?.input });
+  const path = result.error.issues[0]?.path ?? [];
+  const value = path.reduce((parent, key) => Object(parent)[key], input);
+  throw new BackupError({ kind: 'invalidValue', section, rowNumber, field: path.join('.'), value });
 }
 
 /** Repeats the database's constraints, so that a violation is reported before anything is asked. */

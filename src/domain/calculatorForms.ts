@@ -1,5 +1,5 @@
 /** The calculators' fields hold text as typed. These schemas turn it into numbers. */
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { parseAmountToPaise } from '@/utils/currency';
 import { parseDecimal, removeUnit } from '@/utils/numbers';
@@ -30,7 +30,7 @@ function parseMonths(text: string): number | null {
   return parseDecimal(removeUnit(text, 'months?'), 0);
 }
 
-function createPercentField(maximum: number): z.ZodType<number, string> {
+function createPercentField(maximum: number): z.ZodType<number, z.ZodTypeDef, string> {
   const formatMessage = `Enter 0 to ${maximum}%, with up to two decimals`;
   const field = createNumberField({ parseText: parsePercent, formatMessage, maximum });
   return requireNumber(field, formatMessage);
@@ -64,14 +64,19 @@ export const loanFieldSchemas = {
   ),
 };
 
-export const loanFormSchema = z
-  .object(loanFieldSchemas)
+const loanFieldsSchema = z.object(loanFieldSchemas);
+
+/** An object of their own, so that the amounts are compared even when another field is invalid. */
+const loanAmountsSchema = loanFieldsSchema
+  .pick({ onRoadPrice: true, downPayment: true })
   .refine(({ onRoadPrice, downPayment }) => downPayment < onRoadPrice, {
     path: ['downPayment'],
-    error: 'Must be less than the on-road price',
-    when: ({ issues }) =>
-      issues.every(({ path }) => path?.[0] !== 'onRoadPrice' && path?.[0] !== 'downPayment'),
+    message: 'Must be less than the on-road price',
   });
+
+export const loanFormSchema = loanFieldsSchema
+  .pick({ annualRatePercent: true, tenureMonths: true })
+  .and(loanAmountsSchema);
 export type LoanFormValues = z.input<typeof loanFormSchema>;
 
 export const gstFormSchema = z.object({

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import type { Challan } from './challans';
 import { FILL_FUELS, MAX_QUANTITY } from './refuelling';
@@ -37,9 +37,9 @@ export const MAX_NOTE_LENGTH = 200;
 export const expenseSchema = z.object({
   id: z.string().min(1),
   vehicleId: z.string().min(1),
-  date: z.iso.date(),
+  date: z.string().date(),
   category: z.enum(EXPENSE_CATEGORIES),
-  amountPaise: z.int().positive().max(MAX_AMOUNT_PAISE),
+  amountPaise: z.number().int().positive().max(MAX_AMOUNT_PAISE),
   odometerKm: z.number().nonnegative().max(MAX_READING_KM).nullable(),
   /** In the unit of `fuel`. This and the next three fields are set in the fuel category only. */
   quantity: z.number().positive().max(MAX_QUANTITY).nullable(),
@@ -49,7 +49,7 @@ export const expenseSchema = z.object({
   note: z.string().max(MAX_NOTE_LENGTH).nullable(),
   /** The challan that this expense was made from. Unique within a vehicle. */
   challanId: z.string().nullable(),
-  createdAt: z.iso.datetime(),
+  createdAt: z.string().datetime(),
 });
 export type Expense = z.infer<typeof expenseSchema>;
 

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { toCalendarDate } from '@/utils/dates';
 
@@ -29,14 +29,15 @@ export type ExpenseDetails = Omit<Expense, 'id' | 'challanId' | 'createdAt'>;
 
 export function createExpenseFormSchema(
   latestDate: string,
-): z.ZodType<ExpenseDetails, ExpenseFormValues> {
+): z.ZodType<ExpenseDetails, z.ZodTypeDef, ExpenseFormValues> {
   const fieldsSchema = z.object({
     ...expenseSchema.pick({ vehicleId: true, category: true }).shape,
     amount: requireNumber(amountField, 'Enter the amount'),
     fuel: z.enum(FILL_FUELS).nullable(),
     quantity: quantityField,
     odometer: odometerField,
-    date: z.iso
+    date: z
+      .string()
       .date('Pick a date')
       .refine((date) => date <= latestDate, 'Pick today or an earlier date')
       .refine((date) => date >= EARLIEST_DATE, 'Pick a date from 1950 onwards'),

@@ -1,4 +1,6 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
+
+import { rejectField } from './rejectField';
 
 type NumberFieldOptions = {
   /** Returns null for text that is not a number. */
@@ -13,7 +15,7 @@ type NumberFieldOptions = {
 };
 
 /** A schema for the text of a numeric input. It gives null for an empty input. */
-export type NumberField = z.ZodType<number | null, string>;
+export type NumberField = z.ZodType<number | null, z.ZodTypeDef, string>;
 
 /** A formatted amount keeps its symbol when its digits are deleted. */
 const EMPTY_TEXT = /^[\s₹]*$/;
@@ -27,16 +29,19 @@ export function createNumberField(options: NumberFieldOptions): NumberField {
       if (EMPTY_TEXT.test(text)) return null;
       const value = parseText(text);
       if (positiveMessage && (value === 0 || text.startsWith('-'))) {
-        context.addIssue(positiveMessage);
-      } else if (value === null) {
-        context.addIssue(formatMessage);
-      } else if (value < minimum || value > maximum) {
-        context.addIssue(options.rangeMessage ?? formatMessage);
+        return rejectField(context, positiveMessage);
+      }
+      if (value === null) return rejectField(context, formatMessage);
+      if (value < minimum || value > maximum) {
+        return rejectField(context, options.rangeMessage ?? formatMessage);
       }
       return value;
     });
 }
 
-export function requireNumber(field: NumberField, emptyMessage: string): z.ZodType<number, string> {
-  return field.pipe(z.number(emptyMessage));
+export function requireNumber(
+  field: NumberField,
+  emptyMessage: string,
+): z.ZodType<number, z.ZodTypeDef, string> {
+  return field.pipe(z.number({ message: emptyMessage }));
 }

@@ -1,8 +1,9 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { parseAmountToPaise } from '@/utils/currency';
 
 import type { Segment } from './catalog';
+import { rejectField } from './rejectField';
 
 const THOUSAND = 1_000;
 const LAKH = 100_000;
@@ -38,13 +39,10 @@ export function parsePrice(text: string): number | null {
   return rupees >= MIN_PRICE || rupees === 0 ? rupees : null;
 }
 
-const priceBoundSchema = z
-  .string()
-  .refine(
-    (text) => text.trim() === '' || parsePrice(text) !== null,
-    'Type it like 8 lakh or 80,000',
-  )
-  .transform(parsePrice);
+const priceBoundSchema = z.string().transform((text, context) => {
+  if (text.trim() === '') return null;
+  return parsePrice(text) ?? rejectField(context, 'Type it like 8 lakh or 80,000');
+});
 
 /** Two typed bounds. An empty one becomes null. */
 export const priceRangeSchema = z
@@ -52,7 +50,6 @@ export const priceRangeSchema = z
   .refine(({ minPrice, maxPrice }) => (minPrice ?? 0) <= (maxPrice ?? Infinity), {
     path: ['maxPrice'],
     message: 'Can’t be below the minimum',
-    when: ({ issues }) => issues.length === 0,
   });
 export type PriceRangeInput = z.input<typeof priceRangeSchema>;
 export type PriceRange = z.output<typeof priceRangeSchema>;

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { CURRENCY_FORMATS } from '@/utils/currency';
 
@@ -11,7 +11,7 @@ export const MAX_SPEED_LIMIT = 300;
 export const settingsSchema = z.object({
   unit: z.enum(SPEED_UNITS),
   /** The limit as it was set, in `speedLimitUnit`, so that changing `unit` and back is exact. */
-  speedLimit: z.int().min(MIN_SPEED_LIMIT).max(MAX_SPEED_LIMIT),
+  speedLimit: z.number().int().min(MIN_SPEED_LIMIT).max(MAX_SPEED_LIMIT),
   speedLimitUnit: z.enum(SPEED_UNITS),
   alarmOn: z.boolean(),
   voiceOn: z.boolean(),

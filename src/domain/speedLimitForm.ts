@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { parseDecimal, removeUnit } from '@/utils/numbers';
 
@@ -14,7 +14,7 @@ const UNIT_SPELLINGS: Record<SpeedUnit, string> = {
 
 export function createSpeedLimitFormSchema(
   unit: SpeedUnit,
-): z.ZodType<{ limit: number }, { limit: string }> {
+): z.ZodType<{ limit: number }, z.ZodTypeDef, { limit: string }> {
   const limitField = createNumberField({
     parseText: (text) => parseDecimal(removeUnit(text, UNIT_SPELLINGS[unit]), 2),
     formatMessage: LIMIT_MESSAGE,

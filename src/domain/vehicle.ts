@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { joinDetails } from '@/utils/text';
 
@@ -24,7 +24,11 @@ export const BODY_TYPES_BY_VEHICLE_TYPE = {
   bike: ['commuter', 'scooter', 'electric-scooter', 'naked', 'sport', 'cruiser', 'adventure'],
   other: ['truck', 'auto-rickshaw'],
 } as const;
-export const BODY_TYPES = Object.values(BODY_TYPES_BY_VEHICLE_TYPE).flat();
+export const BODY_TYPES = [
+  ...BODY_TYPES_BY_VEHICLE_TYPE.car,
+  ...BODY_TYPES_BY_VEHICLE_TYPE.bike,
+  ...BODY_TYPES_BY_VEHICLE_TYPE.other,
+] as const;
 export type BodyType = (typeof BODY_TYPES)[number];
 
 export const BODY_TYPE_LABELS: Record<BodyType, string> = {
@@ -63,7 +67,7 @@ export const PAINT_COLORS = [
 ] as const;
 export type PaintColor = (typeof PAINT_COLORS)[number];
 
-const optionalDate = z.iso.date().nullable();
+const optionalDate = z.string().date().nullable();
 
 export const vehicleSchema = z.object({
   id: z.string().min(1),
@@ -79,12 +83,12 @@ export const vehicleSchema = z.object({
   registrationDate: optionalDate,
   purchaseDate: optionalDate,
   /** The reading typed in the vehicle form. Screens show `GarageVehicle.currentOdometerKm`. */
-  odometerKm: z.number().nonnegative(),
+  odometerKm: z.number().finite().nonnegative(),
   insuranceUpto: optionalDate,
   pucUpto: optionalDate,
   fitnessUpto: optionalDate,
   cngTestUpto: optionalDate,
-  createdAt: z.iso.datetime(),
+  createdAt: z.string().datetime(),
 });
 export type Vehicle = z.infer<typeof vehicleSchema>;
 

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { formatNumber } from '@/utils/numbers';
 
@@ -7,6 +7,7 @@ import { odometerField } from './expenseFields';
 import { pickPaintColor } from './paint';
 import { formatRegistrationNumber, parseRegistrationNumber } from './registration';
 import type { RegistryRecord } from './registrySync';
+import { rejectField } from './rejectField';
 import { type Fuel, FUELS, type Vehicle, vehicleSchema } from './vehicle';
 import { findStartDateError } from './vehicleAge';
 
@@ -26,7 +27,7 @@ export const SECONDARY_FUELS: Record<Fuel, Fuel[]> = {
 /** Parses the form's text into a `Vehicle`. Its `id` and `createdAt` pass through unchanged. */
 export function createVehicleFormSchema(
   currentDate: string,
-): z.ZodType<Vehicle, VehicleFormValues> {
+): z.ZodType<Vehicle, z.ZodTypeDef, VehicleFormValues> {
   const startDateSchema = vehicleSchema.shape.registrationDate.superRefine((date, context) => {
     const message = date && findStartDateError(date, currentDate);
     if (message) context.addIssue({ code: 'custom', message });
@@ -106,6 +107,5 @@ function parseRegNoField(text: string, context: z.RefinementCtx): string | null 
   const message = result.suggestedRegNo
     ? 'Numbers end in 4 digits, and have no O or I'
     : 'Type it as it appears on the plate, like MH 12 AB 1234';
-  context.addIssue({ code: 'custom', message });
-  return z.NEVER;
+  return rejectField(context, message);
 }

@@ -1,4 +1,4 @@
-import type * as z from 'zod';
+import type * as z from 'zod/v3';
 import { createStore, type StoreApi } from 'zustand';
 
 import type { Database } from '@/services/database/database';

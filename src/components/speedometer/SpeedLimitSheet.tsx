@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 
@@ -25,7 +25,7 @@ export function SpeedLimitSheet({ isVisible, onClose }: SpeedLimitSheetProps): R
 function SpeedLimitForm({ onSave }: { onSave: () => void }): ReactNode {
   const { limit, unit, setLimit } = useSpeedLimit();
   const { control, handleSubmit } = useForm({
-    resolver: zodResolver(createSpeedLimitFormSchema(unit)),
+    resolver: standardSchemaResolver(createSpeedLimitFormSchema(unit)),
     defaultValues: { limit: String(limit) },
   });
   const submitLimit = handleSubmit(

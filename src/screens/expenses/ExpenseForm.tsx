@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useEffect, useMemo, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
@@ -49,7 +49,7 @@ export function ExpenseForm(props: ExpenseFormProps): ReactNode {
       latestFuels[initialVehicle.id],
     ]),
   );
-  const form = useForm({ resolver: zodResolver(schema), defaultValues });
+  const form = useForm({ resolver: standardSchemaResolver(schema), defaultValues });
   const { control, formState, handleSubmit, getFieldState, getValues, setValue } = form;
   const vehicleId = useWatch({ control, name: 'vehicleId' });
   const vehicle = vehicles.find(({ id }) => id === vehicleId) ?? initialVehicle;

@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import { useEffect } from 'react';
 import { type Control, useForm, type UseFormReturn, useWatch } from 'react-hook-form';
 
@@ -19,7 +19,7 @@ export type VehicleFormControl = Control<VehicleFormValues, unknown, Vehicle>;
 export function useVehicleForm(initialVehicle: Vehicle): VehicleForm {
   return useForm({
     defaultValues: toFormValues(initialVehicle),
-    resolver: zodResolver(createVehicleFormSchema(useCurrentDate())),
+    resolver: standardSchemaResolver(createVehicleFormSchema(useCurrentDate())),
   });
 }
 

@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import type { ReactNode } from 'react';
 import { useController, useForm } from 'react-hook-form';
 
@@ -37,7 +37,7 @@ export function GstScreen(): ReactNode {
     rate: '18',
   };
   const { control } = useForm({
-    resolver: zodResolver(gstFormSchema),
+    resolver: standardSchemaResolver(gstFormSchema),
     mode: 'onChange',
     defaultValues,
   });

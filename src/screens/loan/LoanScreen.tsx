@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import type { ReactNode } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 
@@ -33,7 +33,7 @@ export function LoanScreen({ route }: RootScreenProps<'Loan'>): ReactNode {
     segment,
   );
   const { control, setValue } = useForm({
-    resolver: zodResolver(loanFormSchema),
+    resolver: standardSchemaResolver(loanFormSchema),
     mode: 'onChange',
     defaultValues: {
       onRoadPrice: formatRupees(initialTerms.onRoadPrice),

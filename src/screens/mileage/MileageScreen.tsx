@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import { type ReactNode, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
@@ -29,7 +29,7 @@ export function MileageScreen({ route }: RootScreenProps<'Mileage'>): ReactNode 
   const [mode, setMode] = useState<Mode>(vehicleId ? 'recorded' : 'typed');
   // Held here, so that the typed figures survive a look at the other mode.
   const form = useForm({
-    resolver: zodResolver(mileageFormSchema),
+    resolver: standardSchemaResolver(mileageFormSchema),
     mode: 'onChange',
     defaultValues: EMPTY_FORM,
   });

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { type UseFormReturn, useWatch } from 'react-hook-form';
-import type * as z from 'zod';
+import type * as z from 'zod/v3';
 
 import { NUMBER_INPUT_PROPS } from '@/components/calculators/useAmountInputProps';
 import { FuelSelector } from '@/components/expenses/FuelSelector';

@@ -1,5 +1,5 @@
 import { focusManager, onlineManager, type QueryClient } from '@tanstack/react-query';
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { QUERY_SCOPE } from '../cache/queryCache';
 import type { WebSocketAdapter } from '../device/webSocket';

@@ -1,5 +1,5 @@
 import type { AsyncStorage } from '@tanstack/query-persist-client-core';
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { createDatabase, type Database, type SqlConnection } from '../database/database';
 

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { storyMarkRowSchema, type UserData } from '@/domain/backup';
 import { compareTraySchema, EMPTY_COMPARE_TRAY } from '@/domain/compareTray';

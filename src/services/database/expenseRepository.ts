@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { type Expense, type ExpenseFilter, expenseSchema } from '@/domain/expense';
 import type { FuelPurchase } from '@/domain/mileage';
@@ -11,7 +11,7 @@ import { buildWhereClause } from './whereClause';
 
 export const EXPENSE_PAGE_SIZE = 30;
 
-const sqlBooleanSchema = z.literal([0, 1]).transform(Boolean);
+const sqlBooleanSchema = z.union([z.literal(0), z.literal(1)]).transform(Boolean);
 const expenseRowSchema = expenseSchema.extend({
   isFullTank: sqlBooleanSchema,
   hasMissedPreviousFill: sqlBooleanSchema,

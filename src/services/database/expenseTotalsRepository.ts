@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { EXPENSE_CATEGORIES, type ExpenseFilter } from '@/domain/expense';
 import type { CategoryTotal } from '@/domain/expenseTotals';
@@ -7,7 +7,11 @@ import type { SqlExecutor } from './database';
 import { buildWhereClause } from './whereClause';
 
 const categoryTotalsSchema = z.array(
-  z.object({ category: z.enum(EXPENSE_CATEGORIES), totalPaise: z.int(), expenseCount: z.int() }),
+  z.object({
+    category: z.enum(EXPENSE_CATEGORIES),
+    totalPaise: z.number().int(),
+    expenseCount: z.number().int(),
+  }),
 );
 const monthsSchema = z.array(z.object({ month: z.string() }).transform((row) => row.month));
 

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import { createDatabase, type Database, type SqlConnection, type SqlExecutor } from './database';
 import { MIGRATIONS } from './migrations';
@@ -19,7 +19,7 @@ export async function openUserDatabase(
 ): Promise<Database> {
   const database = createDatabase(connection);
   const [versionRow] = await database.query('PRAGMA user_version');
-  const storedVersion = z.object({ user_version: z.int() }).parse(versionRow).user_version;
+  const storedVersion = z.object({ user_version: z.number().int() }).parse(versionRow).user_version;
   if (storedVersion > migrations.length) {
     throw new NewerDatabaseError(storedVersion, migrations.length);
   }

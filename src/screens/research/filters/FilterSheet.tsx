@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import { type ReactNode, useMemo, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
@@ -49,7 +49,7 @@ export function FilterSheet({
   const { border } = useColors();
   const [choices, setChoices] = useState(filters);
   const form = useForm({
-    resolver: zodResolver(priceRangeSchema),
+    resolver: standardSchemaResolver(priceRangeSchema),
     mode: 'onBlur',
     defaultValues: {
       minPrice: formatPriceText(filters.minPrice, currency),
