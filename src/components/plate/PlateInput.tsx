@@ -18,10 +18,7 @@ const MAX_INPUT_LENGTH = 24;
 const CHARACTER_WIDTH_RATIO = 0.51;
 const MIN_FONT_SIZE = 18;
 
-type PlateInputProps = Pick<
-  TextInputProps,
-  'ref' | 'autoFocus' | 'selectTextOnFocus' | 'onBlur'
-> & {
+type PlateInputProps = Pick<TextInputProps, 'ref' | 'autoFocus' | 'onBlur'> & {
   value: string;
   /** Receives the text already spaced and upper-cased. */
   onChangeText: (text: string) => void;

@@ -1,4 +1,4 @@
-import { useNavigation } from '@react-navigation/native';
+import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { Image } from 'expo-image';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -13,6 +13,8 @@ import { Chip } from '@/components/controls/Chip';
 import { OverscrollFill } from '@/components/layout/OverscrollFill';
 import { PlateSearchFeedback } from '@/components/lookup/PlateSearchFeedback';
 import { PlateInput } from '@/components/plate/PlateInput';
+import { parseRegistrationNumber } from '@/domain/registration';
+import { useStoredLookup } from '@/hooks/useLookup';
 import { usePlateSearch } from '@/hooks/usePlateSearch';
 import { useCity } from '@/hooks/useSettings';
 import { SPACING } from '@/theme/metrics';
@@ -25,6 +27,11 @@ export function HomeHero(): ReactNode {
   const search = usePlateSearch();
   const paddingTop = useSafeAreaInsets().top + 4;
   const isEmpty = search.text === '';
+
+  // The field has no clear button, so a number leaves it once it is among the recent checks.
+  const plate = parseRegistrationNumber(search.text);
+  const isChecked = useStoredLookup(plate.isValid ? plate.regNo : null) !== undefined;
+  if (!useIsFocused() && isChecked) search.setText('');
 
   return (
     <View style={styles.hero}>
@@ -46,8 +53,7 @@ export function HomeHero(): ReactNode {
         </Column>
         <PlateInput
           hasSearchButton
-          // This field has no clear button, so typing replaces the last number.
-          selectTextOnFocus
+
           value={search.text}
           onChangeText={search.setText}
           onSubmit={isEmpty ? () => navigation.navigate('Lookup') : search.submit}

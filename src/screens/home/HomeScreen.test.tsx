@@ -73,6 +73,20 @@ test.each([
   expect(await screen.findByRole('heading', { name: expectedHeading })).toBeOnTheScreen();
 });
 
+test.each([
+  ['MH12AB1234', 'R*** S*****', ''],
+  ['KA05ZZ9087', 'No record for this number', 'KA 05 ZZ 9087'],
+])('after %s answers "%s", the field holds "%s"', async (regNo, answer, expectedText) => {
+  await app.launch();
+  await enterText('Registration number', regNo);
+  await press('Check vehicle');
+  await screen.findByText(answer);
+
+  await press('Back');
+
+  expect(screen.getByLabelText('Registration number')).toHaveDisplayValue(expectedText);
+});
+
 test('a recent check reopens its result', async () => {
   await app.launch();
   await enterText('Registration number', 'MH12AB1234');
