@@ -3,7 +3,7 @@ import { addDays } from '@/utils/dates';
 export const PRICED_FUELS = ['petrol', 'diesel', 'cng'] as const;
 export type PricedFuel = (typeof PRICED_FUELS)[number];
 
-export const TREND_DAY_COUNT = 30;
+const TREND_DAY_COUNT = 30;
 
 /** One day's prices in rupees. `cngDate` is set when `cng` repeats an earlier day's price. */
 export type DailyPrices = {
