@@ -46,6 +46,7 @@ test('deleting a vehicle deletes its 3 expenses', async ({ page }) => {
   await addVehicle(page, { nickname: 'Daily car' });
   await page.getByRole('button', { name: /^Daily car,/ }).click();
   for (const amount of ['100', '200', '300']) await addExpense(page, { amount, category: 'Toll' });
+  await expect(page).toHaveURL(/\/vehicles\//);
   await page.reload();
 
   await page.getByRole('button', { name: 'Delete' }).click();
