@@ -53,7 +53,7 @@ export const expenseSchema = z.object({
 });
 export type Expense = z.infer<typeof expenseSchema>;
 
-const NO_FILL = {
+export const NO_FILL = {
   quantity: null,
   fuel: null,
   isFullTank: false,
