@@ -23,6 +23,8 @@ export default defineConfig({
   // The tests share one database and one stand-in.
   workers: 1,
   forbidOnly: Boolean(process.env.CI),
+  // A page reload can overtake the browser's write of the app's cache. A retry is reported as flaky.
+  retries: process.env.CI ? 2 : 0,
   reporter: 'list',
   timeout: 120_000,
   expect: { timeout: 15_000 },

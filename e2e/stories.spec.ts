@@ -3,17 +3,13 @@ import type { Page } from '@playwright/test';
 import type { StoryPage } from '../src/services/api/storiesApi';
 import { expect, test } from './support/fixtures';
 import { apiUrl } from './support/stack';
+import { deleteStory, openStaffPage } from './support/staff';
 import { getStoryCards, overrideStory } from './support/stories';
 
-const STAFF_STORIES_URL = `${apiUrl.origin}/admin/stories/story`;
 const TEST_STORY = { id: 'sample-live-update', title: 'Sample live update' };
 
 async function publishTestStory(staffPage: Page): Promise<void> {
-  await staffPage.goto(`${STAFF_STORIES_URL}/add/`);
-  await staffPage.getByLabel('Username').fill('editor');
-  await staffPage.getByLabel('Password').fill('pahiya-sample');
-  await staffPage.getByRole('button', { name: 'Log in' }).click();
-
+  await staffPage.goto('stories/story/add/');
   await staffPage.locator('#id_title').fill(TEST_STORY.title);
   await staffPage.locator('#id_summary').fill('Sample summary.');
   await expect(staffPage.locator('#id_id')).toHaveValue(TEST_STORY.id);
@@ -27,11 +23,6 @@ async function publishTestStory(staffPage: Page): Promise<void> {
   await staffPage.locator('button[name=index]').click();
 }
 
-async function deleteTestStory(staffPage: Page): Promise<void> {
-  await staffPage.goto(`${STAFF_STORIES_URL}/${TEST_STORY.id}/delete/`);
-  await staffPage.getByRole('button', { name: /^Yes/ }).click();
-}
-
 test('a published story appears on an open Home without a refresh', async ({ browser, page }) => {
   const socketPromise = page.waitForEvent('websocket', (socket) =>
     socket.url().endsWith('/updates'),
@@ -39,13 +30,13 @@ test('a published story appears on an open Home without a refresh', async ({ bro
   await page.goto('/');
   await socketPromise;
   await expect(getStoryCards(page).first()).toBeVisible();
-  const staffPage = await browser.newPage({ viewport: { width: 1280, height: 900 } });
+  const staffPage = await openStaffPage(browser);
 
   try {
     await publishTestStory(staffPage);
     await expect(getStoryCards(page).first()).toContainText(TEST_STORY.title);
   } finally {
-    await deleteTestStory(staffPage);
+    await deleteStory(staffPage, TEST_STORY.id);
     await staffPage.close();
   }
 

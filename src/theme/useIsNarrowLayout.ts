@@ -1,10 +1,15 @@
 import { useWindowDimensions } from 'react-native';
 
-/** The least window width, at the default text size, at which side-by-side tiles break no word. */
-const MIN_SCALED_WIDTH = 345;
+/** The least window width, at the default text size, that each layout needs. */
+const MIN_WIDTHS = {
+  /** Side-by-side tiles that break no word. */
+  tiles: 345,
+  /** A row of controls with their icons. */
+  controlIcons: 375,
+};
 
-/** Whether the system's text is too large, or the window too narrow, for the usual columns. */
-export function useIsNarrowLayout(): boolean {
+/** Whether the system's text is too large, or the window too narrow, for `layout`. */
+export function useIsNarrowLayout(layout: keyof typeof MIN_WIDTHS = 'tiles'): boolean {
   const { width, fontScale } = useWindowDimensions();
-  return width / fontScale < MIN_SCALED_WIDTH;
+  return width / fontScale < MIN_WIDTHS[layout];
 }

@@ -2,10 +2,10 @@ import type { ReactNode } from 'react';
 import type { StyleProp, ViewStyle } from 'react-native';
 
 import type { Segment } from '@/domain/catalog';
+import { useIsNarrowLayout } from '@/theme/useIsNarrowLayout';
 
 import type { Option } from '../controls/option';
 import { SegmentedControl } from '../controls/SegmentedControl';
-import { useIsNarrowScreen } from './useIsNarrowScreen';
 
 const OPTIONS: Option<Segment>[] = [
   { value: 'car', label: 'Cars', icon: 'car-side' },
@@ -19,7 +19,7 @@ type SegmentSwitchProps = {
 };
 
 export function SegmentSwitch(props: SegmentSwitchProps): ReactNode {
-  const options = useIsNarrowScreen()
+  const options = useIsNarrowLayout('controlIcons')
     ? OPTIONS.map(({ value, label }) => ({ value, label }))
     : OPTIONS;
   return <SegmentedControl label="Cars or bikes" options={options} {...props} />;

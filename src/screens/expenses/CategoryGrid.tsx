@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { useController } from 'react-hook-form';
-import { StyleSheet, useWindowDimensions } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Icon } from '@/components/base/Icon';
 import { Row } from '@/components/base/Stack';
@@ -12,20 +12,17 @@ import { playHaptic } from '@/services/device/haptics';
 import { CHART_COLORS } from '@/theme/colors';
 import { CATEGORY_COLORS } from '@/theme/expenseColors';
 import { RADII } from '@/theme/metrics';
+import { useIsNarrowLayout } from '@/theme/useIsNarrowLayout';
 import { useColors, useIsDarkMode } from '@/theme/useTheme';
 
 import { CATEGORY_ICONS } from './categoryIcons';
 import type { ExpenseFormControl } from './formControl';
 
-/** The narrowest window, in units of the text size, in which three labels fit across. */
-const THREE_COLUMN_WIDTH = 340;
-
 export function CategoryGrid({ control }: { control: ExpenseFormControl }): ReactNode {
   const { field } = useController({ control, name: 'category' });
   const colors = useColors();
   const isDarkMode = useIsDarkMode();
-  const { width, fontScale } = useWindowDimensions();
-  const flexBasis = width / fontScale < THREE_COLUMN_WIDTH ? '45%' : '30%';
+  const flexBasis = useIsNarrowLayout() ? '45%' : '30%';
 
   return (
     <Field label="Category">

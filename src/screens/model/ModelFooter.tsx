@@ -3,7 +3,6 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Row } from '@/components/base/Stack';
-import { useIsNarrowScreen } from '@/components/catalog/useIsNarrowScreen';
 import { Button } from '@/components/controls/Button';
 import { ScreenFooter } from '@/components/layout/ScreenFooter';
 import { isUpcoming } from '@/domain/catalog';
@@ -12,6 +11,7 @@ import { useCompareTray } from '@/hooks/useCompareTray';
 import { useOpenLink } from '@/hooks/useOpenLink';
 import type { Model, VariantSummary } from '@/services/api/catalogApi';
 import { showToast } from '@/store/toastStore';
+import { useIsNarrowLayout } from '@/theme/useIsNarrowLayout';
 
 type FooterLink = { label: string; url: string };
 
@@ -27,7 +27,7 @@ type ModelFooterProps = { model: Model; variant?: VariantSummary; link?: FooterL
 
 export function ModelFooter({ model, variant, link }: ModelFooterProps): ReactNode {
   const openLink = useOpenLink();
-  const isNarrow = useIsNarrowScreen();
+  const isNarrow = useIsNarrowLayout('controlIcons');
   return (
     <ScreenFooter>
       <Row wrap gap={8}>
@@ -50,7 +50,7 @@ type CompareButtonProps = { model: Model; variant: VariantSummary; isAlone: bool
 function CompareButton({ model: { segment }, variant, isAlone }: CompareButtonProps): ReactNode {
   const navigation = useNavigation();
   const tray = useCompareTray(segment);
-  const addIcon = useIsNarrowScreen() ? undefined : 'plus';
+  const addIcon = useIsNarrowLayout('controlIcons') ? undefined : 'plus';
   const isInTray = tray.variantIds.includes(variant.id);
 
   function addVariant(): void {
