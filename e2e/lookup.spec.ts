@@ -3,10 +3,7 @@ import { lookUpPlate, submitPlate } from './support/lookup';
 
 const isLookup = (request) => request.startsWith('GET /lookup');
 
-test('acceptance 2: a number typed on Home shows the masked record', async ({
-  page,
-  apiRequests,
-}) => {
+test('a number typed on Home shows the masked record', async ({ page, apiRequests }) => {
   await page.goto('/');
 
   await page
@@ -18,10 +15,7 @@ test('acceptance 2: a number typed on Home shows the masked record', async ({
   expect(apiRequests.filter(isLookup)).toEqual(['GET /lookup/MH12AB1234']);
 });
 
-test('acceptance 3: a malformed number shows an error and makes no request', async ({
-  page,
-  apiRequests,
-}) => {
+test('a malformed number shows an error and makes no request', async ({ page, apiRequests }) => {
   await page.goto('/');
 
   await submitPlate(page, '12345');

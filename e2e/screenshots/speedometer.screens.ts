@@ -25,6 +25,13 @@ test('speedometer while driving', async ({ page }) => {
   await captureScreen(page, 'speedometer-weak-signal');
 });
 
+test('speedometer before the first fix', async ({ page }) => {
+  await setInitialDrive(page, { isControlVisible: false, accuracyMeters: 50 });
+  await page.goto('/speedometer');
+  await expect(page.getByText('Waiting for GPS…')).toBeVisible();
+  await captureScreen(page, 'speedometer-waiting');
+});
+
 test('speedometer without location', async ({ page }) => {
   await setInitialDrive(page, { access: 'denied' });
   await page.goto('/speedometer');

@@ -30,8 +30,6 @@ runScript(async () => {
   };
   createDatabase(env, { shouldRecreate: true });
   await populateDatabase(env);
-  await runPython(
-    ['-m', 'uvicorn', ...buildUvicornArguments(LOOPBACK_HOST, Number(apiUrl.port))],
-    env,
-  );
+  const uvicornArguments = buildUvicornArguments(LOOPBACK_HOST, Number(apiUrl.port));
+  await runPython(['-m', 'uvicorn', ...uvicornArguments, '--log-level=warning'], env);
 });

@@ -15,7 +15,7 @@ const PLACEHOLDER = 'MH 12 AB 1234';
 /** Leaves room for a pasted number with a prefix and separators. */
 const MAX_INPUT_LENGTH = 24;
 /** The average width of a character of the plate font, as a share of the font size. */
-const CHARACTER_WIDTH_RATIO = 0.51;
+const CHARACTER_WIDTH_RATIO = 0.53;
 const MIN_FONT_SIZE = 18;
 
 type PlateInputProps = Pick<TextInputProps, 'ref' | 'autoFocus' | 'onBlur'> & {
