@@ -1,13 +1,11 @@
 import * as z from 'zod/v3';
 
-import { parseAmountToPaise } from '@/utils/currency';
+import { CRORE, LAKH, parseAmountToPaise } from '@/utils/currency';
 
 import type { Segment } from './catalog';
 import { rejectField } from './rejectField';
 
 const THOUSAND = 1_000;
-const LAKH = 100_000;
-const CRORE = 10_000_000;
 
 const UNIT_PATTERNS: [pattern: RegExp, multiplier: number][] = [
   [/(k|thousand)$/i, THOUSAND],

@@ -3,8 +3,8 @@ import { formatNumber, parseDecimal, removeUnit } from './numbers';
 export const CURRENCY_FORMATS = ['indian', 'international'] as const;
 export type CurrencyFormat = (typeof CURRENCY_FORMATS)[number];
 
-const LAKH = 100_000;
-const CRORE = 10_000_000;
+export const LAKH = 100_000;
+export const CRORE = 10_000_000;
 
 /** Whole rupees: ₹16,94,017. */
 export function formatRupees(rupees: number, format: CurrencyFormat): string {

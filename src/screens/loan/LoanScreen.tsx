@@ -29,7 +29,7 @@ export function LoanScreen({ route }: RootScreenProps<'Loan'>): ReactNode {
   const { isCollapsed, scrollProps } = useHeroScroll(RESULT_HIDDEN_OFFSET);
   const segment = route.params?.segment === 'bike' ? 'bike' : 'car';
   const initialTerms = getDefaultLoanTerms(
-    parsePrice(String(route.params?.onRoadPrice)) ?? DEFAULT_PRICE,
+    parsePriceField(String(route.params?.onRoadPrice)) ?? DEFAULT_PRICE,
     segment,
   );
   const { control, setValue } = useForm({
@@ -81,7 +81,7 @@ export function LoanScreen({ route }: RootScreenProps<'Loan'>): ReactNode {
             name="downPayment"
             label="Down payment"
             steps={buildDownPaymentSteps(
-              parsePrice(values.onRoadPrice) ?? initialTerms.onRoadPrice,
+              parsePriceField(values.onRoadPrice) ?? initialTerms.onRoadPrice,
             )}
           />
           <SliderField
@@ -111,6 +111,6 @@ export function LoanScreen({ route }: RootScreenProps<'Loan'>): ReactNode {
   );
 }
 
-function parsePrice(text: string | undefined): number | undefined {
+function parsePriceField(text: string | undefined): number | undefined {
   return loanFieldSchemas.onRoadPrice.safeParse(text).data;
 }

@@ -1,7 +1,6 @@
 import { MAX_RATE_PERCENT, MAX_TENURE_MONTHS, MIN_TENURE_MONTHS } from '@/domain/loan';
+import { CRORE, LAKH } from '@/utils/currency';
 
-const LAKH = 100_000;
-const CRORE = 100 * LAKH;
 const MAX_DOWN_PAYMENT_PERCENT = 90;
 const DOWN_PAYMENT_ROUNDING = 500;
 
