@@ -579,6 +579,7 @@ components:
       properties:
         id:
           type: string
+          description: Starts with the model's id and two hyphens.
         name:
           type: string
         fuel:
@@ -1784,6 +1785,7 @@ components:
       properties:
         id:
           type: string
+          description: Starts with the model's id and two hyphens.
         name:
           type: string
         fuel:
@@ -1852,6 +1854,7 @@ components:
       properties:
         id:
           type: string
+          description: Starts with the model's id and two hyphens.
         name:
           type: string
         fuel:

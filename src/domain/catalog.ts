@@ -27,6 +27,11 @@ export function formatModelName({ brand, name }: { brand: string; name: string }
   return `${brand} ${name}`;
 }
 
+/** The API gives each variant an id of the form "<model id>--<name>". */
+export function getModelIdOfVariant(variantId: string): string {
+  return variantId.replace(/--.*/, '');
+}
+
 export function isUpcoming(model: Pick<CatalogModel, 'ranks'>): boolean {
   return model.ranks.upcoming !== null;
 }

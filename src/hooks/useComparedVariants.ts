@@ -1,5 +1,6 @@
 import { useQueries, type UseQueryResult } from '@tanstack/react-query';
 
+import { getModelIdOfVariant } from '@/domain/catalog';
 import type { Specifications } from '@/domain/comparison';
 import { FUEL_LABELS } from '@/domain/vehicle';
 import type { Model, ModelDetail, ModelSummary, VariantSummary } from '@/services/api/catalogApi';
@@ -28,7 +29,7 @@ export function useComparedVariants(variantIds: string[]): ComparedVariants {
   const models = modelsQuery.data ?? [];
   const queries = useVariantQueries(variantIds);
   const unloadedIds = variantIds.filter((_, index) => queries[index]?.isLoadingError);
-  const modelIds = new Set(unloadedIds.flatMap((id) => findVariant(models, id)?.model.id ?? []));
+  const modelIds = new Set(unloadedIds.map(getModelIdOfVariant));
   const detailQueries = useQueries({
     queries: [...modelIds].map((modelId) => buildModelDetailQueryOptions(apiClient, modelId)),
   });
@@ -38,7 +39,7 @@ export function useComparedVariants(variantIds: string[]): ComparedVariants {
     (id, index) =>
       queries[index]?.data ?? findVariant(details, id) ?? findVariant(models, id) ?? [],
   );
-  return { variants, queries: [...queries, modelsQuery] };
+  return { variants, queries: [...queries, ...detailQueries, modelsQuery] };
 }
 
 function findVariant(models: (Model | ModelDetail)[], variantId: string): TrayVariant | undefined {

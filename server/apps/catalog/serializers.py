@@ -48,7 +48,7 @@ class FiguresSerializer(CamelCaseSerializer):
 
 
 class VariantSummarySerializer(CamelCaseSerializer):
-    id = serializers.CharField()
+    id = serializers.CharField(help_text="Starts with the model's id and two hyphens.")
     name = serializers.CharField(source="display_name")
     fuel = serializers.ChoiceField(Fuel.values)
     transmission = serializers.ChoiceField(Transmission.values)

@@ -195,6 +195,18 @@ describe('offline', () => {
     ).toBeOnTheScreen();
   });
 
+  test('a stored model detail is used when the model list was never stored', async () => {
+    app.standIn.setBehavior('/models', { status: 500 });
+    app.standIn.setBehavior('/models/', {});
+    await app.launch('models/hyundai-creta/variants');
+    await screen.findByText('Power');
+    await seedTray({ car: [CRETA, 'hyundai-creta--sx-diesel'] });
+
+    await restartOffline('compare');
+
+    expect(await screen.findByLabelText(/^Power differs.*113 bhp.*114 bhp/)).toBeOnTheScreen();
+  });
+
   test('variants known only from the list show their prices and say what is missing', async () => {
     await app.launch('research');
     await screen.findByText('Hyundai Creta');

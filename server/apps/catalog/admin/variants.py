@@ -67,5 +67,9 @@ class VariantAdmin(TableAdmin):
         ),
     )
 
+    def get_readonly_fields(self, request: HttpRequest, obj: Any = None) -> list[str]:
+        """Keep a stored variant in its model, whose id the app reads from the variant's id."""
+        return ["model"] if obj else []
+
     def get_changelist_form(self, request: HttpRequest, **kwargs: Any) -> type[VariantForm]:
         return super().get_changelist_form(request, form=VariantForm, **kwargs)

@@ -8,7 +8,7 @@ from django.utils import timezone
 from PIL import Image
 
 from apps.catalog.models import ModelImage, Variant
-from apps.catalog.tests.factories import OfferFactory, ReviewFactory
+from apps.catalog.tests.factories import OfferFactory, ReviewFactory, VehicleModelFactory
 
 pytestmark = pytest.mark.django_db
 
@@ -169,6 +169,22 @@ def test_duplicate_variant_names_are_refused(admin_client, nexon):
     response = save_model(admin_client, nexon, **build_variant_rows("Smart", "SMART"))
 
     assert "Each variant of a model needs a different name." in response.text
+
+
+def test_edited_variant_stays_in_its_model(admin_client, nexon_smart):
+    values = {
+        "model": VehicleModelFactory(slug="tata-punch").slug,
+        "name": "Pure",
+        "fuel": "petrol",
+        "transmission": "Manual",
+        "ex_showroom": 800_000,
+        "price_as_of": "2027-01-05",
+        "provenance": "staff",
+    }
+
+    admin_client.post(f"/admin/catalog/variant/{nexon_smart.id}/change/", values)
+
+    assert Variant.objects.values_list("model", "name").get() == ("tata-nexon", "Pure")
 
 
 def test_price_edited_in_the_list_is_dated_today(admin_client, nexon_smart):
