@@ -19,6 +19,10 @@ test('groups and search', async ({ page, setOffline }) => {
   }
   await searchCatalog(page, 'honda');
   await captureScreen(page, 'research-search');
+  await searchCatalog(page, 'suv under 10 lakh');
+  await captureScreen(page, 'research-search-budget');
+  await searchCatalog(page, 'electric 8-12 lakh');
+  await captureScreen(page, 'research-search-budget-range');
   await searchCatalog(page, 'splendour');
   await captureScreen(page, 'research-search-other-segment');
 

@@ -6,6 +6,15 @@ type ModelPredicate = (model: CatalogModel) => boolean;
 /** A shorter prefix would list a whole category while a name is being typed. */
 const MIN_PREFIX_LENGTH = 3;
 
+const FUELS_BY_KEYWORD = new Map<string, Fuel>([
+  ['petrol', 'petrol'],
+  ['diesel', 'diesel'],
+  ['cng', 'cng'],
+  ['hybrid', 'hybrid'],
+  ['electric', 'electric'],
+  ['ev', 'electric'],
+]);
+
 /** The words that buyers search for besides names: lower case, singular and without separators. */
 const PREDICATES_BY_KEYWORD = new Map<string, ModelPredicate>([
   ['car', matchSegment('car')],
@@ -27,12 +36,7 @@ const PREDICATES_BY_KEYWORD = new Map<string, ModelPredicate>([
   ['sport', matchBodyTypes('sport')],
   ['cruiser', matchBodyTypes('cruiser')],
   ['adventure', matchBodyTypes('adventure')],
-  ['petrol', matchFuel('petrol')],
-  ['diesel', matchFuel('diesel')],
-  ['cng', matchFuel('cng')],
-  ['hybrid', matchFuel('hybrid')],
-  ['electric', matchFuel('electric')],
-  ['ev', matchFuel('electric')],
+  ...[...FUELS_BY_KEYWORD].map(([keyword, fuel]) => [keyword, matchFuel(fuel)] as const),
   ['vw', (model) => model.brand === 'Volkswagen'],
 ]);
 
@@ -45,6 +49,10 @@ export function findKeyword(term: string): ModelPredicate | undefined {
 export function completeKeyword(prefix: string): ModelPredicate | undefined {
   if (prefix.length < MIN_PREFIX_LENGTH) return undefined;
   return [...PREDICATES_BY_KEYWORD].find(([keyword]) => keyword.startsWith(prefix))?.[1];
+}
+
+export function listNamedFuels(terms: string[]): Fuel[] {
+  return terms.flatMap((term) => FUELS_BY_KEYWORD.get(term) ?? []);
 }
 
 function matchSegment(segment: Segment): ModelPredicate {

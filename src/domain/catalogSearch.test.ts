@@ -82,6 +82,31 @@ test.each([
   });
 });
 
+describe('with a budget', () => {
+  const searchVariantIds = (query: string) =>
+    searchModels(buildSearchIndex(modelDetails), query).models.flatMap(({ variants }) =>
+      variants.map(({ id }) => id),
+    );
+
+  test('a model keeps only its variants in the budget', () => {
+    expect(searchVariantIds('seltos under 12 lakh')).toEqual(['kia-seltos--hte-petrol']);
+  });
+
+  test('one variant must satisfy the fuel and the budget', () => {
+    expect(searchVariantIds('diesel suv under 18 lakh')).toEqual(['kia-seltos--htx-diesel']);
+  });
+
+  test.each(['under 9 lakh', 'best cars in my budget of 9 lakh'])(
+    '"%s" searches every model',
+    (query) => {
+      expect(searchModels(index, query)).toMatchObject({
+        reducedQuery: null,
+        models: [{ name: 'Nexon' }],
+      });
+    },
+  );
+});
+
 test('an exact name comes before a better-selling model that starts with it', () => {
   expect(searchNames('creta')).toEqual(['Creta', 'Creta N Line']);
 });

@@ -1,11 +1,16 @@
+import { parseBudgetQuery } from './budgetQuery';
 import type { CatalogModel } from './catalog';
+import { filterVariants, NO_FILTERS } from './catalogFilters';
 import { sortModels } from './catalogGroups';
-import { completeKeyword, findKeyword } from './catalogKeywords';
+import { completeKeyword, findKeyword, listNamedFuels } from './catalogKeywords';
+import type { PriceRange } from './priceRange';
 
 /** A shorter term has too many neighbours one edit away. */
 const MIN_CORRECTABLE_LENGTH = 4;
 /** Common in queries, and one edit away from a name: "best" would find the Zest. */
 const STOP_WORDS = ['best', 'cheap', 'lakh', 'mileage', 'model', 'new', 'price', 'top', 'under'];
+/** They only lead up to a budget, as in "cars in my budget of 8 lakh". */
+const BUDGET_WORDS = ['budget', 'for', 'in', 'my', 'of', 'rupees'];
 
 type SearchEntry<Model> = { model: Model; nameKey: string; fullKey: string };
 
@@ -20,9 +25,11 @@ export type SearchIndex<Model> = {
 };
 
 export type SearchResults<Model> = {
+  /** With a budget, each has only its variants that are in the budget and of the named fuel. */
   models: Model[];
   /** The part of the query that `models` match, when no model matches all of it. */
   reducedQuery: string | null;
+  budget: PriceRange | null;
 };
 
 export function buildSearchIndex<Model extends CatalogModel>(models: Model[]): SearchIndex<Model> {
@@ -45,16 +52,39 @@ export function buildSearchIndex<Model extends CatalogModel>(models: Model[]): S
   return { entries, keysByInitial };
 }
 
+/** Searches by name and keyword, within the budget that `query` may name. */
+export function searchModels<Model extends CatalogModel>(
+  index: SearchIndex<Model>,
+  query: string,
+): SearchResults<Model> {
+  const budgetQuery = parseBudgetQuery(query);
+  if (!budgetQuery) return { ...searchTerms(index, splitWords(query)), budget: null };
+
+  const { budget, remainingText } = budgetQuery;
+  const terms = splitWords(remainingText).filter(
+    (term) => !STOP_WORDS.includes(term) && !BUDGET_WORDS.includes(term),
+  );
+  const { models, reducedQuery } =
+    terms.length > 0
+      ? searchTerms(index, terms)
+      : { models: index.entries.map(({ model }) => model), reducedQuery: null };
+  const fuels = listNamedFuels(reducedQuery?.split(' ') ?? terms);
+  const filters = { ...NO_FILTERS, ...budget, fuels };
+  const modelsInBudget = models
+    .map((model) => ({ ...model, variants: filterVariants(model.variants, filters) }))
+    .filter(({ variants }) => variants.length > 0);
+  return { models: modelsInBudget, reducedQuery, budget };
+}
+
 /**
  * Matches the start of words in the brand and name, and keywords such as "suv" and "diesel", in any
  * order, ignoring case, spacing and punctuation. A term that matches nothing may have one typing
  * error. Exact names come first. If no model matches, the terms that prevent a match are dropped.
  */
-export function searchModels<Model extends CatalogModel>(
+function searchTerms<Model extends CatalogModel>(
   index: SearchIndex<Model>,
-  query: string,
-): SearchResults<Model> {
-  const terms = splitWords(query);
+  terms: string[],
+): Omit<SearchResults<Model>, 'budget'> {
   const models = findModels(index, terms);
   if (models.length > 0) return { models, reducedQuery: null };
 

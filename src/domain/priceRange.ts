@@ -1,16 +1,18 @@
 import * as z from 'zod/v3';
 
 import { CRORE, LAKH, parseAmountToPaise } from '@/utils/currency';
+import { removeUnit } from '@/utils/numbers';
 
 import type { Segment } from './catalog';
 import { rejectField } from './rejectField';
 
 const THOUSAND = 1_000;
 
-const UNIT_PATTERNS: [pattern: RegExp, multiplier: number][] = [
-  [/(k|thousand)$/i, THOUSAND],
-  [/(l|lakhs?|lacs?)\.?$/i, LAKH],
-  [/(cr|crores?)\.?$/i, CRORE],
+/** `spellings` is a regular expression. It includes half-typed words, for results that are live. */
+export const PRICE_UNITS = [
+  { spellings: 'k|thousand', multiplier: THOUSAND },
+  { spellings: 'l|la|lak|lakhs?|lacs?', multiplier: LAKH },
+  { spellings: 'cr|cro|cror|crores?', multiplier: CRORE },
 ];
 
 /** A bare number below this, such as "8", is taken for a figure whose unit is missing. */
@@ -29,11 +31,10 @@ export const PRICE_STEPS: Record<Segment, number[]> = {
 
 /** Rupees from "8 lakh", "8.5L", "1.2 cr", "80k" or "₹8,00,000". Null for anything ambiguous. */
 export function parsePrice(text: string): number | null {
-  const trimmedText = text.trim();
-  const [pattern, multiplier] = UNIT_PATTERNS.find(([unit]) => unit.test(trimmedText)) ?? ['', 1];
-  const hundredths = parseAmountToPaise(trimmedText.replace(pattern, ''));
+  const unit = PRICE_UNITS.find(({ spellings }) => removeUnit(text, spellings) !== text.trim());
+  const hundredths = parseAmountToPaise(unit ? removeUnit(text, unit.spellings) : text);
   if (hundredths === null) return null;
-  const rupees = Math.round((hundredths * multiplier) / 100);
+  const rupees = Math.round((hundredths * (unit?.multiplier ?? 1)) / 100);
   return rupees >= MIN_PRICE || rupees === 0 ? rupees : null;
 }
 

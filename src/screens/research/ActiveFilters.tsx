@@ -5,14 +5,16 @@ import { Row } from '@/components/base/Stack';
 import { Chip } from '@/components/controls/Chip';
 import { type CatalogFilters, toggleValue } from '@/domain/catalogFilters';
 import { BODY_TYPE_LABELS, FUEL_LABELS } from '@/domain/vehicle';
-import { type CurrencyFormatters, useCurrency } from '@/hooks/useCurrency';
+import { useCurrency } from '@/hooks/useCurrency';
+
+import { formatPriceRange } from './filters/priceText';
 
 type ActiveFiltersProps = { filters: CatalogFilters; onChange: (filters: CatalogFilters) => void };
 
 /** One chip for each filter; pressing a chip removes its filter. */
 export function ActiveFilters({ filters, onChange }: ActiveFiltersProps): ReactNode {
   const { brands, bodyTypes, fuels } = filters;
-  const priceLabel = formatPriceFilter(filters, useCurrency());
+  const priceLabel = formatPriceRange(filters, useCurrency());
   const chips: { label: string; removal: Partial<CatalogFilters> }[] = [
     ...(priceLabel ? [{ label: priceLabel, removal: { minPrice: null, maxPrice: null } }] : []),
     ...bodyTypes.map((bodyType) => ({
@@ -41,17 +43,6 @@ export function ActiveFilters({ filters, onChange }: ActiveFiltersProps): ReactN
       ))}
     </Row>
   );
-}
-
-function formatPriceFilter(
-  { minPrice, maxPrice }: CatalogFilters,
-  currency: CurrencyFormatters,
-): string | null {
-  if (minPrice === null)
-    return maxPrice === null ? null : `Up to ${currency.formatShortRupees(maxPrice)}`;
-  return maxPrice === null
-    ? `From ${currency.formatShortRupees(minPrice)}`
-    : currency.formatRupeeRange(minPrice, maxPrice);
 }
 
 const styles = StyleSheet.create({

@@ -9,9 +9,11 @@ import { TextButton } from '@/components/controls/TextButton';
 import { Footnote } from '@/components/feedback/Footnote';
 import { getOtherSegment } from '@/domain/catalog';
 import { describeRanking, type SortOrder } from '@/domain/catalogGroups';
+import { useCurrency } from '@/hooks/useCurrency';
 import { MIN_TARGET_SIZE } from '@/theme/metrics';
-import { formatCount } from '@/utils/text';
+import { formatCount, joinDetails } from '@/utils/text';
 
+import { formatPriceRange } from './filters/priceText';
 import type { ListingProps } from './listingProps';
 
 const SORT_OPTIONS: Option<SortOrder>[] = [
@@ -22,19 +24,22 @@ const SORT_OPTIONS: Option<SortOrder>[] = [
 
 /** The line above the list: how it is ordered, or what the search found. */
 export function ListingSummary({ listing, selection, onChange }: ListingProps): ReactNode {
-  const { models, candidates, otherSegmentCount, searchText, reducedQuery } = listing;
+  const { models, candidates, otherSegmentCount, searchText, reducedQuery, budget } = listing;
   const { segment, group, sortOrder } = selection;
+  const currency = useCurrency();
   if (models.length === 0) return null;
 
   if (searchText !== '') {
     const otherSegment = getOtherSegment(segment);
     const countText = formatCount(models.length, segment);
+    const matchText =
+      reducedQuery === null
+        ? `${countText} found`
+        : `No exact match. ${countText} for “${reducedQuery}”`;
     return (
       <Row justify="space-between" gap={12} style={styles.results}>
         <Text variant="label" color="secondary" aria-live="polite" style={styles.count}>
-          {reducedQuery === null
-            ? `${countText} found`
-            : `No exact match. ${countText} for “${reducedQuery}”`}
+          {joinDetails([matchText, budget && formatPriceRange(budget, currency)])}
         </Text>
         {otherSegmentCount > 0 && (
           <TextButton

@@ -5,6 +5,7 @@ import { Keyboard, StyleSheet, View } from 'react-native';
 import { ModelRowCard } from '@/components/catalog/ModelRowCard';
 import { useOpenModel } from '@/components/catalog/useOpenModel';
 import { useContentPadding } from '@/components/layout/ScreenScrollView';
+import { getModelIdOfVariant } from '@/domain/catalog';
 import {
   type CatalogFilters,
   filterVariants,
@@ -32,10 +33,11 @@ type ModelListProps = Pick<
 > & { listing: ResearchListing; selection: Selection; tray: CompareTrayControls };
 
 export function ModelList({ listing, selection, tray, ...listProps }: ModelListProps): ReactNode {
-  const { models, searchText } = listing;
+  const { models, segmentModels, searchText, budget } = listing;
   const { segment, filters, sortOrder } = selection;
   const isSearching = searchText !== '';
   const group = isSearching ? 'all' : selection.group;
+  const excludesVariants = budget !== null || hasVariantFilter(filters);
   const currentDate = useCurrentDate();
   const items = useMemo(
     () => buildListItems(models, group, currentDate),
@@ -58,11 +60,11 @@ export function ModelList({ listing, selection, tray, ...listProps }: ModelListP
         countedIdsRef.current.add(model.id);
         countSearch(model.id);
       }
-      // Model detail starts at the cheapest variant, which the filters may have excluded.
-      const variant = hasVariantFilter(filters) ? findCheapestMatch(model, filters) : undefined;
+      // Model detail starts at the cheapest variant, which may not be one that matches.
+      const variant = excludesVariants ? findCheapestMatch(model, filters) : undefined;
       openModel(model.id, variant?.id);
     },
-    [countSearch, filters, isSearching, openModel],
+    [countSearch, excludesVariants, filters, isSearching, openModel],
   );
 
   const toggleCompare = useCallback(
@@ -82,7 +84,9 @@ export function ModelList({ listing, selection, tray, ...listProps }: ModelListP
     const { model, rank } = item;
     const cardProps = {
       model,
-      details: describeMatchingVariants(model, filters),
+      details: excludesVariants
+        ? describeMatchingVariants(model, segmentModels, filters)
+        : undefined,
       reason: group === 'recommended' ? model.recommendedReason : null,
       isCompared: findComparedIds(model, tray).length > 0,
       onPress: pressModel,
@@ -112,17 +116,20 @@ export function ModelList({ listing, selection, tray, ...listProps }: ModelListP
 }
 
 function findComparedIds(model: Model, tray: CompareTrayControls): string[] {
-  return model.variants.map(({ id }) => id).filter((id) => tray.variantIds.includes(id));
+  return tray.variantIds.filter((variantId) => getModelIdOfVariant(variantId) === model.id);
 }
 
-/** Explains a card whose price range or fuels go beyond the filters. */
+/** Explains a card whose price range or fuels go beyond the filters or the searched budget. */
 function describeMatchingVariants(
-  { variants }: Model,
+  model: Model,
+  segmentModels: Model[],
   filters: CatalogFilters,
 ): string | undefined {
-  const matchCount = filterVariants(variants, filters).length;
-  if (matchCount === variants.length) return undefined;
-  return `${matchCount} of ${variants.length} variants ${matchCount === 1 ? 'matches' : 'match'}`;
+  const matchCount = filterVariants(model.variants, filters).length;
+  // A search result lacks the variants outside the budget.
+  const variantCount = (segmentModels.find(({ id }) => id === model.id) ?? model).variants.length;
+  if (matchCount === variantCount) return undefined;
+  return `${matchCount} of ${variantCount} variants ${matchCount === 1 ? 'matches' : 'match'}`;
 }
 
 function getLeaderBadge(model: Model, group: Group): string {

@@ -60,6 +60,9 @@ function explainEmptyListing({ listing, selection }: Omit<ListingProps, 'onChang
   if (searchText !== '' && candidates.length === 0) {
     const otherSegment = getOtherSegment(segment);
     const title = `No ${segment}s for “${searchText}”`;
+    const advice = listing.budget
+      ? 'Try a different budget, or fewer words.'
+      : 'Check the spelling, or try only the brand.';
     return otherSegmentCount > 0
       ? {
           title,
@@ -69,7 +72,7 @@ function explainEmptyListing({ listing, selection }: Omit<ListingProps, 'onChang
             changes: { segment: otherSegment },
           },
         }
-      : { title, message: 'Check the spelling, or try only the brand.' };
+      : { title, message: advice };
   }
   if (outsideGroupCount > 0) {
     const lacksVariants = group === 'upcoming' && hasVariantFilter(filters);

@@ -137,6 +137,32 @@ describe('search', () => {
     expect(screen.getByText('No exact match. 1 car for “swift”')).toBeOnTheScreen();
   });
 
+  test('a budget narrows the results and is shown as it was understood', async () => {
+    await openResearch();
+
+    await enterText(SEARCH_LABEL, 'diesel suv under 18L');
+
+    expect(screen.getByText('1 car found · Up to ₹18 lakh')).toBeOnTheScreen();
+    expect(screen.getByText('1 of 2 variants matches')).toBeOnTheScreen();
+  });
+
+  test('a result opens its variant that is in the budget', async () => {
+    await openResearch();
+    await enterText(SEARCH_LABEL, 'seltos above 15 lakh');
+
+    await press(/^Kia Seltos,/);
+
+    expect(await screen.findByRole('radio', { name: /^HTX Diesel/ })).toBeChecked();
+  });
+
+  test('a budget that no variant meets is named as the cause', async () => {
+    await openResearch();
+
+    await enterText(SEARCH_LABEL, 'seltos under 5 lakh');
+
+    expect(screen.getByText('Try a different budget, or fewer words.')).toBeOnTheScreen();
+  });
+
   test('counts an opened result once, and not a model opened from a group', async () => {
     await openResearch();
     await press(/^Kia Seltos,/);
