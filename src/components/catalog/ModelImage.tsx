@@ -1,5 +1,5 @@
 import { Image } from 'expo-image';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { type DimensionValue, type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
 
 import { pickPaintColor } from '@/domain/paint';
@@ -16,13 +16,29 @@ type ModelImageProps = {
   children?: ReactNode;
 };
 
-/** The model's first photo over the drawing of its body type, which shows until a photo loads. */
+/**
+ * The model's first photo, or the drawing of its body type until a photo loads. The drawing is then
+ * removed, because it would show through a photo with a transparent background.
+ */
 export function ModelImage({ model, children, ...props }: ModelImageProps): ReactNode {
   const [imageUrl] = model.imageUrls;
+  // A recycled list row keeps its state, so a boolean would carry over to another model.
+  const [loadedUrl, setLoadedUrl] = useState<string | null>(null);
   return (
-    <VehicleThumbnail bodyType={model.bodyType} color={pickPaintColor(model.id)} {...props}>
+    <VehicleThumbnail
+      bodyType={model.bodyType}
+      color={pickPaintColor(model.id)}
+      isArtworkHidden={loadedUrl === imageUrl}
+      {...props}
+    >
       {imageUrl !== undefined && (
-        <Image source={imageUrl} recyclingKey={imageUrl} alt="" style={StyleSheet.absoluteFill} />
+        <Image
+          source={imageUrl}
+          recyclingKey={imageUrl}
+          alt=""
+          onLoad={() => setLoadedUrl(imageUrl)}
+          style={StyleSheet.absoluteFill}
+        />
       )}
       {children}
     </VehicleThumbnail>

@@ -12,6 +12,8 @@ import { type VehicleAppearance, VehicleArtwork } from './VehicleArtwork';
 type VehicleThumbnailProps = VehicleAppearance & {
   height: number;
   artworkWidth?: DimensionValue;
+  /** Leaves only the backdrop. */
+  isArtworkHidden?: boolean;
   style?: StyleProp<ViewStyle>;
   /** Drawn over the artwork, such as a badge. */
   children?: ReactNode;
@@ -23,6 +25,7 @@ export function VehicleThumbnail({
   color,
   height,
   artworkWidth = '96%',
+  isArtworkHidden,
   style,
   children,
 }: VehicleThumbnailProps): ReactNode {
@@ -37,7 +40,9 @@ export function VehicleThumbnail({
         y="88%"
         color={isDarkMode ? undefined : 'rgba(255, 255, 255, 0.32)'}
       />
-      <VehicleArtwork bodyType={bodyType} color={color} width={artworkWidth} />
+      {!isArtworkHidden && (
+        <VehicleArtwork bodyType={bodyType} color={color} width={artworkWidth} />
+      )}
       {children}
     </LinearGradient>
   );
