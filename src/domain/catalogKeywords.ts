@@ -42,7 +42,7 @@ const PREDICATES_BY_KEYWORD = new Map<string, ModelPredicate>([
 
 /** The predicate of the keyword that `term` is, in the singular or the plural. */
 export function findKeyword(term: string): ModelPredicate | undefined {
-  return PREDICATES_BY_KEYWORD.get(term) ?? PREDICATES_BY_KEYWORD.get(term.replace(/s$/, ''));
+  return PREDICATES_BY_KEYWORD.get(toSingular(term));
 }
 
 /** The predicate of the first keyword that starts with `prefix`. */
@@ -52,7 +52,11 @@ export function completeKeyword(prefix: string): ModelPredicate | undefined {
 }
 
 export function listNamedFuels(terms: string[]): Fuel[] {
-  return terms.flatMap((term) => FUELS_BY_KEYWORD.get(term) ?? []);
+  return terms.flatMap((term) => FUELS_BY_KEYWORD.get(toSingular(term)) ?? []);
+}
+
+function toSingular(term: string): string {
+  return term.replace(/s$/, '');
 }
 
 function matchSegment(segment: Segment): ModelPredicate {

@@ -96,6 +96,10 @@ describe('with a budget', () => {
     expect(searchVariantIds('diesel suv under 18 lakh')).toEqual(['kia-seltos--htx-diesel']);
   });
 
+  test('a fuel in the plural also narrows the variants', () => {
+    expect(searchVariantIds('diesels under 18 lakh')).toEqual(['kia-seltos--htx-diesel']);
+  });
+
   test.each(['under 9 lakh', 'best cars in my budget of 9 lakh'])(
     '"%s" searches every model',
     (query) => {
