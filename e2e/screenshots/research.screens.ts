@@ -23,6 +23,8 @@ test('groups and search', async ({ page, setOffline }) => {
   await captureScreen(page, 'research-search-budget');
   await searchCatalog(page, 'electric 8-12 lakh');
   await captureScreen(page, 'research-search-budget-range');
+  await searchCatalog(page, 'thar under 5 lakh');
+  await captureScreen(page, 'research-search-budget-no-matches');
   await searchCatalog(page, 'splendour');
   await captureScreen(page, 'research-search-other-segment');
 
